@@ -1,4 +1,3 @@
-import { LinearGradient } from "expo-linear-gradient";
 import { StatusBar } from "expo-status-bar";
 import { useMemo, useState } from "react";
 import { useTranslation } from "react-i18next";
@@ -7,6 +6,7 @@ import { useSafeAreaInsets } from "react-native-safe-area-context";
 
 import DarkModal from "@/components/DarkModal";
 import IconButton from "@/components/IconButton";
+import TopShade from "@/components/TopShade";
 import Type from "@/components/Type";
 import { colors } from "@/constants/colors";
 import { radii } from "@/constants/radii";
@@ -64,14 +64,7 @@ export default function Story({ moment, words, onClose }: Props) {
               <StorySlide key={photo.id} photo={photo} showing={at === index} />
             ),
         )}
-        <LinearGradient
-          colors={[colors.badge, colors.badge, colors.blackClear]}
-          locations={[0, 0.6, 1]}
-          style={[
-            styles.top,
-            { paddingTop: insets.top + spacing.md, paddingHorizontal: side },
-          ]}
-        >
+        <TopShade style={[styles.top, { paddingHorizontal: side }]}>
           <StoryProgress
             index={index}
             total={slides.length}
@@ -99,7 +92,7 @@ export default function Story({ moment, words, onClose }: Props) {
               onPress={onClose}
             />
           </View>
-        </LinearGradient>
+        </TopShade>
         <View style={[styles.grows, styles.row]}>
           <Pressable
             {...holding}
@@ -143,7 +136,7 @@ export default function Story({ moment, words, onClose }: Props) {
 
 const styles = StyleSheet.create({
   story: { flex: 1, overflow: "hidden", backgroundColor: colors.black },
-  top: { gap: spacing.md, paddingBottom: spacing.section },
+  top: { gap: spacing.md },
   row: { flexDirection: "row" },
   grows: { flex: 1 },
   onward: { flex: 2 },

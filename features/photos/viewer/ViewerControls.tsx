@@ -1,4 +1,3 @@
-import { LinearGradient } from "expo-linear-gradient";
 import { useTranslation } from "react-i18next";
 import { StyleSheet, View } from "react-native";
 import { useSafeAreaInsets } from "react-native-safe-area-context";
@@ -6,6 +5,7 @@ import { useSafeAreaInsets } from "react-native-safe-area-context";
 import Avatar from "@/components/Avatar";
 import Icon from "@/components/Icon";
 import IconButton from "@/components/IconButton";
+import TopShade from "@/components/TopShade";
 import Type from "@/components/Type";
 import { colors } from "@/constants/colors";
 import { radii } from "@/constants/radii";
@@ -41,14 +41,7 @@ export default function ViewerControls({
 
   return (
     <>
-      <LinearGradient
-        colors={[colors.badge, colors.badge, colors.blackClear]}
-        locations={[0, 0.6, 1]}
-        style={[
-          styles.top,
-          { paddingTop: insets.top + spacing.md, paddingHorizontal: side },
-        ]}
-      >
+      <TopShade style={[styles.top, { paddingHorizontal: side }]}>
         <Avatar
           name={uploaderNameOf(photo, t)}
           userId={photo.uploaderId}
@@ -73,7 +66,7 @@ export default function ViewerControls({
           label={t("common:close")}
           onPress={onClose}
         />
-      </LinearGradient>
+      </TopShade>
 
       {onPrevious && (
         <IconButton
@@ -140,7 +133,6 @@ const styles = StyleSheet.create({
     end: 0,
     flexDirection: "row",
     alignItems: "center",
-    paddingBottom: spacing.section,
   },
   byline: { flex: 1, marginStart: spacing.md },
   turn: { position: "absolute", top: "50%", marginTop: -sizes.touch / 2 },
