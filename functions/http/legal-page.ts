@@ -1,9 +1,10 @@
 import type { LegalPage } from "@/domain/guest-page";
-import { isRightToLeft, type LanguageCode } from "@/domain/languages";
+import type { LanguageCode } from "@/domain/languages";
 import { loadTexts } from "@/locales/load";
 
 import { escapeMarkup } from "../markup";
 import type { ServerServices } from "../services";
+import { htmlTagIn } from "./page-language";
 
 const STYLE = `
 body { max-width: 40rem; margin: auto; padding: 1rem 1.25rem 3rem; font: 1rem/1.6 system-ui, sans-serif; color: #333; background: #fffcf5; overflow-wrap: anywhere }
@@ -28,7 +29,7 @@ export async function legalPage(
   );
 
   return `<!doctype html>
-<html lang="${language}" dir="${isRightToLeft(language) ? "rtl" : "ltr"}">
+${htmlTagIn(language)}
 <meta name="viewport" content="width=device-width, initial-scale=1">
 ${each("title", `${title} · ${common.appName}`)}
 <style>${STYLE}</style>

@@ -1,7 +1,11 @@
 import type { Request } from "express";
 
 import { LANGUAGE_COOKIE, type PageWords } from "@/domain/guest-page";
-import { firstLanguageOf, type LanguageCode } from "@/domain/languages";
+import {
+  firstLanguageOf,
+  isRightToLeft,
+  type LanguageCode,
+} from "@/domain/languages";
 import { loadTexts } from "@/locales/load";
 
 const CHOSEN = new RegExp(`(?:^|; )${LANGUAGE_COOKIE}=([\\w-]+)`);
@@ -12,6 +16,9 @@ export const languageOf = (request: Request) =>
     CHOSEN.exec(request.get("Cookie") ?? "")?.[1],
     ...request.acceptsLanguages(),
   ]);
+
+export const htmlTagIn = (language: LanguageCode) =>
+  `<html lang="${language}" dir="${isRightToLeft(language) ? "rtl" : "ltr"}">`;
 
 /** All that the guest page says. It comes with the page, so no script holds any language. */
 export async function guestWords(language: LanguageCode): Promise<PageWords> {

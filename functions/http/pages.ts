@@ -3,20 +3,25 @@ import path from "node:path";
 
 import { BOOT_ELEMENT_ID, type GuestPageBoot } from "@/domain/guest-page";
 import { inviteLink } from "@/domain/invite";
-import { isRightToLeft, type LanguageCode } from "@/domain/languages";
+import type { LanguageCode } from "@/domain/languages";
 import { Refusal } from "@/domain/refusals";
 import type { ProjectorBoot, TableCardsBoot } from "@/domain/venue-pages";
+import { loadTexts } from "@/locales/load";
 
 import { inviteCardOf } from "../guests/invite-card";
 import { tokenIn } from "../link-tokens";
+import { escapeMarkup } from "../markup";
 import type { ServerServices } from "../services";
-import { guestWords, venueWords } from "./page-language";
+import { guestWords, htmlTagIn, venueWords } from "./page-language";
 
 type Boots = {
   index: GuestPageBoot;
   projector: ProjectorBoot;
   "table-cards": TableCardsBoot;
 };
+
+const previewTag = (name: string, text: string) =>
+  `<meta property="og:${name}" content="${escapeMarkup(text)}" />`;
 
 async function render<P extends keyof Boots>(
   { settings }: ServerServices,
@@ -25,15 +30,23 @@ async function render<P extends keyof Boots>(
   boot: Boots[P],
 ) {
   const file = path.join(settings.guestPageDir, `${page}.html`);
-  const [html, words] = await Promise.all([
+  const [html, words, { server }] = await Promise.all([
     readFile(file, "utf8"),
     page === "index" ? guestWords(language) : venueWords(language),
+    loadTexts(language),
   ]);
-  const dir = isRightToLeft(language) ? "rtl" : "ltr";
+  const preview =
+    previewTag("title", server.linkTitle) +
+    previewTag("description", server.linkDescription);
   // With no `<` in it, no title can close the element or open a comment.
   const json = JSON.stringify({ ...boot, words }).replaceAll("<", "\\u003c");
   return html
-    .replace('<html lang="en">', `<html lang="${language}" dir="${dir}">`)
+    .replace('<html lang="en">', htmlTagIn(language))
+    .replace("<!--preview-->", () => preview)
+    .replace(
+      "<!--noscript-->",
+      () => `<noscript>${escapeMarkup(server.scriptsNeeded)}</noscript>`,
+    )
     .replace(
       "<!--boot-->",
       () =>

@@ -10,11 +10,7 @@
     <meta name="color-scheme" content="only light" />
     <meta name="robots" content="noindex" />
     <meta name="referrer" content="no-referrer" />
-    <meta property="og:title" content="Share your photos on Kinfetti" />
-    <meta
-      property="og:description"
-      content="Add yours and see everyone’s. No app or account needed."
-    />
+    <!--preview-->
     <link
       rel="icon"
       href="data:image/svg+xml,%3Csvg xmlns='http://www.w3.org/2000/svg' viewBox='0 0 32 32'%3E%3Ccircle cx='10' cy='10' r='9' fill='%23FF9191'/%3E%3Ccircle cx='25' cy='17' r='6' fill='%2349DC95'/%3E%3Ccircle cx='13' cy='26' r='5' fill='%236198FF'/%3E%3C/svg%3E"
@@ -55,7 +51,7 @@
     </style>
   </head>
   <body>
-    <noscript>Turn on JavaScript to add and see this event’s photos.</noscript>
+    <!--noscript-->
     <div id="root"></div>
     <!--boot-->
   </body>

@@ -16,7 +16,10 @@ test("a guest who reads only Arabic adds a photo and reads the schedule, and a s
   const button = (name) => page.getByRole("button", { name, exact: true });
   const tab = (key) => page.getByRole("tab", { name: t(`guest:tabs.${key}`) });
 
-  await page.goto(event.link);
+  const served = await (await page.goto(event.link)).text();
+  for (const key of ["linkTitle", "linkDescription", "scriptsNeeded"]) {
+    expect(served).toContain(t(`server:${key}`));
+  }
   await page.getByRole("textbox", { name: t("guest:name.label") }).fill("سلمى");
   await button(t("guest:welcome.join")).click();
   const picker = await openPicker(page, t("uploads:choose"));
