@@ -1,4 +1,4 @@
-import { QueryClient } from "@tanstack/react-query";
+import { focusManager, QueryClient } from "@tanstack/react-query";
 import fc from "fast-check";
 import { afterEach, beforeEach, expect, test, vi } from "vitest";
 
@@ -67,6 +67,27 @@ test("what one launch doesn't open is still there at the next", async () => {
   await saved();
   expect(await afterRestart(storage)).toEqual({ first: 1, second: 2 });
 });
+
+test.each([
+  ["leaves the front", () => focusManager.setFocused(false)],
+  ["closes the account", (app) => app.stop()],
+])(
+  "what was just typed is stored with no timer when the app %s",
+  async (_, leave) => {
+    const storage = memoryRows();
+    const app = await launch(storage);
+    app.put("draft", "Half a");
+    await vi.advanceTimersToNextTimerAsync();
+    expect(await afterRestart(storage)).toEqual({ draft: "Half a" });
+
+    app.put("draft", "Half a thought");
+    leave(app);
+    vi.clearAllTimers();
+    await saved();
+    focusManager.setFocused(undefined);
+    expect(await afterRestart(storage)).toEqual({ draft: "Half a thought" });
+  },
+);
 
 test("the long list seen longest ago makes room first, in memory too", async () => {
   const storage = memoryRows();

@@ -1,5 +1,9 @@
 import { createAsyncStoragePersister } from "@tanstack/query-async-storage-persister";
-import type { Query, QueryClient } from "@tanstack/react-query";
+import {
+  focusManager,
+  type Query,
+  type QueryClient,
+} from "@tanstack/react-query";
 import {
   persistQueryClientRestore,
   persistQueryClientSave,
@@ -18,8 +22,8 @@ import { inRows, joinRows, type RowStorage, splitRows } from "./rows";
 const FORMAT = "1/";
 /** Android's AsyncStorage holds 6 MB, shared with the outbox, and can't read back a row of 2 MB. */
 const ROOM: Room = { totalBytes: 4 * MB, rowBytes: 1.5 * MB };
-/** Lets the screen draw a change before any work goes into storing it. */
-const SAVE_AFTER = 0.5 * SECOND;
+/** Lets the screen draw a change, and more changes gather, before any work goes into storing them. */
+const SAVE_AFTER = 1 * SECOND;
 const TRIES_WHEN_FULL = 4;
 
 function isWorthKeeping(client: QueryClient, query: Query) {
@@ -48,6 +52,8 @@ export function openCopy(
   const persister = createAsyncStoragePersister({
     storage: inRows(storage),
     key: `copy/${account}/`,
+    // A page that is closing runs no more timers, so `keepSaving` does the pacing.
+    throttleTime: 0,
     serialize({ clientState }) {
       const totalBytes = room.totalBytes / 2 ** squeezes;
       squeezes = 0;
@@ -94,20 +100,28 @@ export function openCopy(
         maxAge: Infinity,
         hydrateOptions: { defaultOptions: { queries: { gcTime: Infinity } } },
       }),
-    /** Returns a way to stop. */
+    /** Saves soon after a change, and at once when the app leaves the front. Returns a way to stop. */
     keepSaving() {
       let timer: ReturnType<typeof setTimeout> | undefined;
-      const stop = cache.subscribe(({ type, query }) => {
-        const changed = type === "updated" || type === "removed";
-        if (!changed || !keepingOf(query)) return;
-        timer ??= setTimeout(() => {
-          timer = undefined;
-          void save();
-        }, SAVE_AFTER);
-      });
-      return () => {
-        stop();
+
+      function saveChanges() {
+        if (timer === undefined) return;
         clearTimeout(timer);
+        timer = undefined;
+        void save();
+      }
+
+      const stops = [
+        cache.subscribe(({ type, query }) => {
+          const changed = type === "updated" || type === "removed";
+          if (changed && keepingOf(query))
+            timer ??= setTimeout(saveChanges, SAVE_AFTER);
+        }),
+        focusManager.subscribe((inFront) => inFront || saveChanges()),
+      ];
+      return () => {
+        stops.forEach((stop) => stop());
+        saveChanges();
       };
     },
     erase: async () => persister.removeClient(),

@@ -60,7 +60,7 @@ export function inRows(storage: RowStorage) {
       );
     },
     async setItem(prefix: string, text: string) {
-      // The persister holds writes back, so one can come after a sign-out.
+      // A save that was due can come after a sign-out.
       if (!erased) await inTurn(prefix, text);
     },
     removeItem(prefix: string) {

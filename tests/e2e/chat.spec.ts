@@ -162,9 +162,8 @@ test("acceptance 8: offline, a message and a photo are pending, outlive a restar
   await write(anas, "Look at all of that");
   const pending = anas.getByRole("article").filter({ hasText: "Pending" });
   await expect(pending).toHaveCount(3);
-  await field(anas).fill("Half a thought");
-  await expect.poll(() => storedRecords(anas)).toContain("Half a thought");
   await expect(pending.locator("img")).toHaveCount(1);
+  await field(anas).fill("Half a thought");
   await anas.reload();
   await expect(pending).toHaveCount(3);
   await expect(field(anas)).toHaveValue("Half a thought");
