@@ -5,7 +5,7 @@ import type { ProjectorBoot } from "@/domain/venue-pages";
 import { forgetUnwatched } from "@/features/crash/forget-unwatched";
 import UnattendedCrash from "@/features/crash/UnattendedCrash";
 import ProjectorPage from "@/features/projector/ProjectorPage";
-import { watchConnection } from "@/lib/connection";
+import { watchConnection, watchNetwork } from "@/lib/connection";
 import { connectFirebase, type FirebaseLoaders } from "@/lib/firebase/connect";
 import { watchReachability } from "@/lib/offline/reachability";
 import { ServicesContext } from "@/lib/services";
@@ -24,7 +24,7 @@ export function startProjector(loaders: FirebaseLoaders) {
   const client = new QueryClient();
 
   watchConnection();
-  watchReachability(services.origin);
+  watchReachability(services.origin, watchNetwork);
   showVenuePage(() => (
     <ServicesContext value={services}>
       <QueryClientProvider client={client}>

@@ -1,6 +1,7 @@
 import { QueryClient, QueryClientProvider } from "@tanstack/react-query";
 import { type PropsWithChildren, useEffect, useState } from "react";
 
+import { watchNetwork } from "./connection";
 import { type Account, eraseAccountsBut, openAccount } from "./offline/account";
 import { watchReachability } from "./offline/reachability";
 import { BlobsContext } from "./offline/useBlobStore";
@@ -14,7 +15,7 @@ export default function AccountScope({ children }: PropsWithChildren) {
   const [signedOutClient] = useState(() => new QueryClient());
   const [account, setAccount] = useState<Account | null>();
 
-  useEffect(() => watchReachability(origin), [origin]);
+  useEffect(() => watchReachability(origin, watchNetwork), [origin]);
 
   useEffect(() => {
     let open: Account | null = null;

@@ -7,23 +7,18 @@ const DOUBT_AFTER = 4 * SECOND;
 const GIVE_UP_AFTER = 15 * SECOND;
 const ASK_AGAIN = { online: MINUTE, offline: 3 * SECOND };
 
-/** Counts wifi that is connected but dead as offline, by asking our own server. Returns a way to stop. */
-export function watchReachability(origin: string) {
-  let cancel = () => {};
-  let reporting = false;
+type WatchNetwork = (onChange: (connected: boolean) => void) => () => void;
 
-  function report(online: boolean) {
-    reporting = true;
-    onlineManager.setOnline(online);
-    reporting = false;
-  }
+/** Counts wifi that is connected but dead as offline, by asking our own server. Returns a way to stop. */
+export function watchReachability(origin: string, watchNetwork: WatchNetwork) {
+  let cancel = () => {};
 
   function ask(patience: number) {
     cancel();
     if (!focusManager.isFocused()) return;
     const request = new AbortController();
     const timers = [
-      setTimeout(() => report(false), patience),
+      setTimeout(() => onlineManager.setOnline(false), patience),
       setTimeout(() => request.abort(), GIVE_UP_AFTER),
     ];
     let cancelled = false;
@@ -38,7 +33,7 @@ export function watchReachability(origin: string) {
       timers.forEach(clearTimeout);
       const pause = ASK_AGAIN[online ? "online" : "offline"];
       timers.push(setTimeout(() => ask(GIVE_UP_AFTER), pause));
-      report(online);
+      onlineManager.setOnline(online);
     }
 
     // Any answer will do: over HTTPS, a wifi login page can't give one in the server's name.
@@ -52,8 +47,8 @@ export function watchReachability(origin: string) {
     );
   }
 
-  function onDeviceChange(online: boolean) {
-    if (online) return ask(DOUBT_AFTER);
+  function onDeviceChange(connected: boolean) {
+    if (connected) return ask(DOUBT_AFTER);
     // A network that is going down can still answer, which would count as online for a minute.
     cancel();
     const timer = setTimeout(() => ask(GIVE_UP_AFTER), ASK_AGAIN.offline);
@@ -62,7 +57,8 @@ export function watchReachability(origin: string) {
 
   ask(DOUBT_AFTER);
   const stops = [
-    onlineManager.subscribe((online) => reporting || onDeviceChange(online)),
+    // The manager passes nothing on when the device goes offline after the server fell silent.
+    watchNetwork(onDeviceChange),
     focusManager.subscribe(() => ask(DOUBT_AFTER)),
   ];
   return () => {
