@@ -1,9 +1,14 @@
 import { Modal, type ModalProps } from "react-native";
 
 import Surface from "./Surface";
+import useCloseOnBack from "./useCloseOnBack";
+
+type Props = ModalProps & { onRequestClose: () => void };
 
 /** Covers the whole screen, the system's bars too, for looking at photos. */
-export default function DarkModal({ children, ...modal }: ModalProps) {
+export default function DarkModal({ children, ...modal }: Props) {
+  useCloseOnBack(modal.visible ?? true, modal.onRequestClose);
+
   return (
     <Modal
       transparent

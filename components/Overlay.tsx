@@ -18,6 +18,7 @@ import { spacing } from "@/constants/spacing";
 
 import Surface, { usePalette } from "./Surface";
 import ToastHost from "./Toast";
+import useCloseOnBack from "./useCloseOnBack";
 import useReducedMotion from "./useReducedMotion";
 
 /** Hears 1 when a dialog or sheet opens inside it, and -1 when that closes. */
@@ -53,6 +54,7 @@ export default function Overlay({
   const reduced = useReducedMotion();
   const slides = placement === "bottom" && !reduced;
   const count = use(OverlayCounter);
+  useCloseOnBack(visible, onClose);
 
   useEffect(() => {
     if (!visible) return;

@@ -9,6 +9,7 @@ import {
 import OfflineBanner from "@/components/OfflineBanner";
 import Screen from "@/components/Screen";
 import Type from "@/components/Type";
+import useCloseOnBack from "@/components/useCloseOnBack";
 import { gutters, readable, spacing } from "@/constants/spacing";
 import GiverView from "@/features/contributions/GiverView";
 import StageList from "@/features/events/StageList";
@@ -59,6 +60,7 @@ export default function GuestEvent(props: GuestEventProps) {
     "name",
   );
   const [tab, setTab] = useState<GuestTab>("album");
+  useCloseOnBack(tab !== "album" && !ended, () => setTab("album"));
   if (ended) return <NoInvite reason="ended" />;
 
   const { albumId, title, coverPhotoId } = event;

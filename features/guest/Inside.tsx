@@ -2,13 +2,17 @@ import { QueryClient, QueryClientProvider } from "@tanstack/react-query";
 import { useEffect, useState } from "react";
 
 import ToastHost from "@/components/Toast";
+import { BackStack } from "@/components/useCloseOnBack";
 import { primeAlbum } from "@/features/photos/prime-album";
 import OutboxProvider from "@/features/uploads/OutboxProvider";
 import { watchConnection } from "@/lib/connection";
 import { ServicesContext } from "@/lib/services";
 import { SessionContext } from "@/lib/session";
 
+import { createBackStack } from "./back-stack";
 import GuestEvent, { type GuestEventProps } from "./GuestEvent";
+
+const backStack = createBackStack(window);
 
 /** All that follows the welcome screen, loaded while the guest types a name. */
 export default function Inside(props: GuestEventProps) {
@@ -27,7 +31,9 @@ export default function Inside(props: GuestEventProps) {
       <SessionContext value={admission.guest.uid}>
         <QueryClientProvider client={client}>
           <OutboxProvider>
-            <GuestEvent {...props} />
+            <BackStack value={backStack}>
+              <GuestEvent {...props} />
+            </BackStack>
           </OutboxProvider>
           <ToastHost />
         </QueryClientProvider>
