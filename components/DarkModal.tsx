@@ -3,7 +3,9 @@ import { Modal, type ModalProps } from "react-native";
 import Surface from "./Surface";
 import useCloseOnBack from "./useCloseOnBack";
 
-type Props = ModalProps & { onRequestClose: () => void };
+type Props = Omit<ModalProps, "onRequestClose"> & {
+  onRequestClose: () => void;
+};
 
 /** Covers the whole screen, the system's bars too, for looking at photos. */
 export default function DarkModal({ children, ...modal }: Props) {
