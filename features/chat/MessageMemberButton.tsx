@@ -3,7 +3,7 @@ import { useTranslation } from "react-i18next";
 
 import IconButton from "@/components/IconButton";
 import { showToast } from "@/components/Toast";
-import { useCall } from "@/lib/useCall";
+import { useOpenDirect } from "@/features/contacts/useOpenDirect";
 import { useRefusalText } from "@/lib/useRefusalText";
 
 type Props = { circleId: string; userId: string; name: string };
@@ -12,7 +12,7 @@ export default function MessageMemberButton({ circleId, userId, name }: Props) {
   const { t } = useTranslation("chat");
   const router = useRouter();
   const refusalText = useRefusalText();
-  const opening = useCall("openDirect");
+  const opening = useOpenDirect();
 
   return (
     <IconButton
@@ -25,8 +25,7 @@ export default function MessageMemberButton({ circleId, userId, name }: Props) {
         opening.mutate(
           { userId, circleId },
           {
-            onSuccess: ({ conversationId }) =>
-              router.push(`/chats/${conversationId}`),
+            onSuccess: (id) => id && router.push(`/chats/${id}`),
             onError: (error) => showToast(refusalText(error)),
           },
         )
