@@ -14,7 +14,7 @@ type Props = {
   /** What a tap anywhere on the card does. */
   action: string;
   onPress: () => void;
-  onLongPress?: () => void;
+  onLongPress: () => void;
   children: ReactNode;
 };
 
@@ -22,8 +22,7 @@ export default function AttachmentCard({
   icon,
   action,
   onPress,
-  // Without a handler, letting go of a long press would count as a tap.
-  onLongPress = () => {},
+  onLongPress,
   children,
 }: Props) {
   return (

@@ -23,7 +23,7 @@ type Props = {
   /** The message's, so that a calendar which imports the file twice keeps one event. */
   id: string;
   event: CalendarPayload;
-  onLongPress?: () => void;
+  onLongPress: () => void;
 };
 
 function Fact({ icon, text }: { icon: IconName; text: string }) {

@@ -10,7 +10,7 @@ import AttachmentCard from "./AttachmentCard";
 import { coordinatesText, mapLink } from "./map-link";
 import PinPicture from "./PinPicture";
 
-type Props = { place: LocationPayload; onLongPress?: () => void };
+type Props = { place: LocationPayload; onLongPress: () => void };
 
 export default function LocationCard({ place, onLongPress }: Props) {
   const { t } = useTranslation("attachments");

@@ -81,7 +81,7 @@ export default function PlansScreen({ onBack }: { onBack: () => void }) {
     >
       <PanelPage top={<Pitch planId={current.id} />}>
         <View style={styles.parts}>
-          <StorageSummary user={user.data} />
+          <StorageSummary />
           {subscriptions.map((status, index) => (
             <SubscriptionCard key={index} status={status} />
           ))}

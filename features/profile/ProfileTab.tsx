@@ -43,7 +43,7 @@ export default function ProfileTab() {
           )
         }
       >
-        {user && <StorageSummary user={user} />}
+        <StorageSummary />
         <Section title={t("photos.title")}>
           {PHOTO_PLACES.map(({ name, icon, route }) => (
             <Row

@@ -2,6 +2,7 @@ import type { AsyncStorageStatic } from "@react-native-async-storage/async-stora
 
 import type { CallInput } from "@/domain/calls";
 import type { Push } from "@/lib/device/push";
+import { takingTurns } from "@/lib/taking-turns";
 
 /** The token that the server may hold. It outlives the account's data, until the server has let go. */
 const HELD = "push.token";
@@ -21,7 +22,7 @@ export function createRegistrar({
   remove,
 }: RegistrarTools) {
   let registered: string | undefined;
-  let turn = Promise.resolve();
+  const takeTurn = takingTurns();
 
   async function settle(uid: string | null) {
     const held = await storage.getItem(HELD);
@@ -43,6 +44,5 @@ export function createRegistrar({
   }
 
   // In turn, so that a slow registration can't land after the sign-out that undoes it.
-  return (uid: string | null) =>
-    (turn = turn.catch(() => {}).then(() => settle(uid)));
+  return (uid: string | null) => takeTurn(() => settle(uid));
 }

@@ -5,30 +5,31 @@ import Figures from "@/components/Figures";
 import Meter from "@/components/Meter";
 import Type from "@/components/Type";
 import { spacing } from "@/constants/spacing";
-import { plans } from "@/domain/plans";
-import type { User } from "@/domain/records/users";
 import { freeBytesOf, isNearlyFull } from "@/domain/storage-room";
 import { usePlan } from "@/features/plans/usePlan";
 
 import { useByteSize } from "./useByteSize";
+import { useUsage } from "./useUsage";
 
-export default function StorageSummary({ user }: { user: User }) {
+export default function StorageSummary() {
   const { t } = useTranslation(["plans", "refusals"]);
   const size = useByteSize();
-  const { id, storageBytes: quotaBytes } = usePlan() ?? plans.free;
-  const usedBytes = user.storageUsedBytes;
-  const freeBytes = freeBytesOf({ usedBytes, quotaBytes });
+  const plan = usePlan();
+  const usage = useUsage();
+  if (!plan || !usage) return null;
+  const { usedBytes, quotaBytes } = usage;
+  const freeBytes = freeBytesOf(usage);
 
   return (
     <View style={styles.summary}>
       <Figures
-        first={{ value: t(`names.${id}`), label: t("yours") }}
+        first={{ value: t(`names.${plan.id}`), label: t("yours") }}
         second={{ value: size(usedBytes), label: t("storage.used") }}
       />
       <Meter
         label={t("storage.used")}
         value={usedBytes / quotaBytes}
-        accent={isNearlyFull({ usedBytes, quotaBytes }) ? "coral" : "blue"}
+        accent={isNearlyFull(usage) ? "coral" : "blue"}
       />
       <Type variant="hint" tone={freeBytes === 0 ? "danger" : "quiet"}>
         {freeBytes === 0

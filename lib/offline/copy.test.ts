@@ -126,10 +126,9 @@ test("erasing leaves the outbox, and a write that was held back doesn't undo it"
   const storage = memoryRows();
   storage.rows.set("outbox/maya/photo", "{}");
   const app = await launch(storage);
-  for (const name of ["written", "held back"]) {
-    app.put("circle", name);
-    await vi.advanceTimersByTimeAsync(0.6 * SECOND);
-  }
+  app.put("circle", "written");
+  await saved();
+  app.put("circle", "held back");
   await app.copy.erase();
   await saved();
   expect([...storage.rows.keys()]).toEqual(["outbox/maya/photo"]);

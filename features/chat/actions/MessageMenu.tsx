@@ -42,7 +42,7 @@ export default function MessageMenu({
   const gist = useExcerptText(
     conversationId,
     quoteOf(message),
-    isOwn ? undefined : language,
+    language,
     false,
   );
   const block = useBlockAction(isOwn ? undefined : senderId, name);
@@ -53,7 +53,8 @@ export default function MessageMenu({
   const stands = hasPlace(message) && !deleted;
 
   async function copy(text: string) {
-    showToast(t((await setStringAsync(text)) ? "copy.done" : "copy.failed"));
+    const copied = await setStringAsync(text).catch(() => false);
+    showToast(t(copied ? "copy.done" : "copy.failed"));
   }
 
   const actions: (MenuAction | false)[] = [

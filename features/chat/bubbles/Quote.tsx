@@ -26,7 +26,7 @@ export default function Quote({ quote, replying, onLongPress }: Props) {
   const text = useExcerptText(
     conversationId,
     quote,
-    isOwn ? undefined : language,
+    language,
     foldedIds.has(quote.senderId),
   );
   const name = isOwn ? t("you") : names[quote.senderId];

@@ -86,10 +86,9 @@ export default function Attachments({
       <StickerPicker
         visible={sheet === "sticker"}
         onClose={onClose}
-        onPick={(stickerId) => {
-          onClose();
-          onSend({ kind: "sticker", payload: { stickerId } });
-        }}
+        onPick={(stickerId) =>
+          onSend({ kind: "sticker", payload: { stickerId } })
+        }
       />
       {sheet === "location" && (
         <LocationSheet

@@ -1,14 +1,16 @@
 import { useQuery, useQueryClient } from "@tanstack/react-query";
 
 import { needsTranslation, readingLanguageOf } from "@/domain/languages";
+import type { Excerpt } from "@/domain/records/chat";
 import { useServices } from "@/lib/services";
+import { useUid } from "@/lib/session";
 
 import { chatCopyOptions } from "./chat-cache";
 import { translate } from "./translator";
 
-type Words = { messageId: string; text: string | null; lang: string | null };
+type Words = Pick<Excerpt, "messageId" | "senderId" | "text" | "lang">;
 
-/** A message in the reader's language. It is asked for when it first comes near the screen. */
+/** Someone else's message in the reader's language. It is asked for when it first comes near the screen. */
 export function useTranslated(
   conversationId: string,
   words: Words,
@@ -18,8 +20,12 @@ export function useTranslated(
   const client = useQueryClient();
   const { messageId } = words;
   const lang = readingLanguageOf(readerTag ?? "");
+  const isOwn = words.senderId === useUid();
   const wanted =
-    !!readerTag && !!words.text && needsTranslation(words.lang, readerTag);
+    !isOwn &&
+    !!readerTag &&
+    !!words.text &&
+    needsTranslation(words.lang, readerTag);
   const { data: known } = useQuery({
     ...chatCopyOptions(conversationId),
     select: ({ translations }) => translations[messageId],

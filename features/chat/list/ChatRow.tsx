@@ -38,12 +38,7 @@ function LastWords({
   const isOwn = useUid() === excerpt.senderId;
   const blocked =
     conversation.kind === "circle" && blockedIds.has(excerpt.senderId);
-  const text = useExcerptText(
-    conversation.id,
-    excerpt,
-    isOwn ? undefined : language,
-    blocked,
-  );
+  const text = useExcerptText(conversation.id, excerpt, language, blocked);
   if (excerpt.deleted || blocked) return text;
   if (isOwn) return t("said", { name: t("you"), text });
   return conversation.kind === "circle"
