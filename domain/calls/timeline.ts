@@ -1,8 +1,9 @@
 import { z } from "zod";
 
-import { id, latitude, longitude } from "../records/fields";
-import { photo } from "../records/photos";
-import type { CallTable } from "./call";
+import { event } from "../records/events";
+import { id, latitude, longitude, name } from "../records/fields";
+import { album, photo } from "../records/photos";
+import { type CallTable, nothing } from "./call";
 
 /**
  * Albums that one feed covers: a Circle's, a user's private ones, or that of an event which they
@@ -19,6 +20,13 @@ const timelinePhoto = photo.extend({
 });
 export type TimelinePhoto = z.infer<typeof timelinePhoto>;
 
+const timelineAlbum = album.extend({
+  event: event.nullable(),
+  /** Null for a private album, and for a guest. */
+  circleName: name.nullable(),
+});
+export type TimelineAlbum = z.infer<typeof timelineAlbum>;
+
 /** A time as exact as Firestore holds it, and the last record read of those that share it. */
 const position = z.object({ micros: z.int().nonnegative(), id: id.nullable() });
 export type FeedPosition = z.infer<typeof position>;
@@ -26,16 +34,31 @@ export type FeedPosition = z.infer<typeof position>;
 const cursor = z.object({ photos: position, removals: position });
 export type TimelineCursor = z.infer<typeof cursor>;
 
+const page = z.object({
+  photos: z.array(timelinePhoto),
+  removals: z.array(photo.pick({ id: true, changedAt: true })),
+  cursor,
+  more: z.boolean(),
+});
+
+const scopeStart = z.object({
+  key: id,
+  /** Null for a scope that is closed to the person, as after an invite's end. */
+  start: z.object({ albums: z.array(timelineAlbum), page }).nullable(),
+});
+export type ScopeStart = z.infer<typeof scopeStart>;
+
 export const timelineCalls = {
+  /** Each of the person's scopes with its albums and its first page. Together those hold about one page of photos. */
+  openTimeline: {
+    caller: "user",
+    input: nothing,
+    output: z.object({ scopes: z.array(scopeStart) }),
+  },
   /** A page of what has changed since `cursor`, or with none, of all ready photos. A change may come twice. */
   readTimeline: {
     caller: "user",
     input: z.object({ scope, cursor: cursor.nullable() }),
-    output: z.object({
-      photos: z.array(timelinePhoto),
-      removals: z.array(photo.pick({ id: true, changedAt: true })),
-      cursor,
-      more: z.boolean(),
-    }),
+    output: page,
   },
 } as const satisfies CallTable;

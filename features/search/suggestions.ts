@@ -1,6 +1,6 @@
 import type { TimelinePhoto } from "@/domain/calls/timeline";
 import { MINUTE } from "@/domain/limits";
-import type { TimelineAlbum } from "@/features/timeline/scope-index";
+import type { TimelineAlbum } from "@/features/timeline/useTimeline";
 
 /** Only the newest photos are read, so a large library opens the screen as fast as a small one. */
 const PHOTOS_READ = 2000;

@@ -1,15 +1,14 @@
+import { replaceEqualDeep } from "@tanstack/react-query";
+
 import type { CallOutput } from "@/domain/calls";
-import type { TimelineCursor, TimelinePhoto } from "@/domain/calls/timeline";
-import type { Event } from "@/domain/records/events";
-import type { Album } from "@/domain/records/photos";
+import type {
+  ScopeStart,
+  TimelineAlbum,
+  TimelineCursor,
+  TimelinePhoto,
+} from "@/domain/calls/timeline";
 
 const PHOTOS_PER_CHUNK = 500;
-
-export type TimelineAlbum = Album & {
-  event: Event | null;
-  /** Null for a private album, and for a guest. */
-  circleName: string | null;
-};
 
 export type Chunk = readonly TimelinePhoto[];
 
@@ -84,10 +83,15 @@ export function withPage(
 /** Drops the photos of the albums that have gone. One that was never listed may be newer than the list. */
 export function withAlbums(
   index: ScopeIndex,
-  albums: TimelineAlbum[],
+  listed: TimelineAlbum[],
 ): ScopeIndex {
+  const albums = replaceEqualDeep(index.albums, listed);
+  if (albums === index.albums) return index;
   const gone = new Set(index.albums?.map(({ id }) => id));
   for (const { id } of albums) gone.delete(id);
   const chunks = without(index.chunks, ({ albumId }) => gone.has(albumId));
   return { ...index, albums, chunks };
 }
+
+export const indexFrom = (start: ScopeStart["start"]) =>
+  start ? withPage(withAlbums(UNREAD, start.albums), start.page) : CLOSED;

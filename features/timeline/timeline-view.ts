@@ -1,10 +1,10 @@
-import type { TimelinePhoto } from "@/domain/calls/timeline";
+import type { TimelineAlbum, TimelinePhoto } from "@/domain/calls/timeline";
 import { MINUTE } from "@/domain/limits";
 import { unlessSame } from "@/domain/same-list";
 import { newestFirst } from "@/features/photos/photo-order";
 
 import { changeBetween, createSieve, withChange } from "./changes";
-import type { Chunk, TimelineAlbum } from "./scope-index";
+import type { Chunk } from "./scope-index";
 
 /** Its time on the camera's clock and its size, as one number. */
 const markOf = ({ takenAt, takenOffset, bytes }: TimelinePhoto) =>

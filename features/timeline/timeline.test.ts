@@ -92,6 +92,19 @@ function newServer(pageSize = 3) {
       watch: (query, listener) => listen(() => answer(query), listener),
       watchOne: (_, id, listener) => listen(() => ({ id, name: id }), listener),
     },
+    async open() {
+      const albums = server.albumIds.map((id) => ({ id }));
+      const page = await server.readPage({ cursor: null });
+      const end = page.cursor.removals;
+      const cursor = { photos: end, removals: end };
+      const nothing = { photos: [], removals: [], cursor, more: false };
+      return {
+        scopes: [
+          { key: "library", start: { albums: [], page: nothing } },
+          { key: "m", start: { albums, page } },
+        ],
+      };
+    },
     async readPage({ cursor }) {
       server.calls += 1;
       if (server.failures-- > 0) throw new Refusal("unavailable");
@@ -114,6 +127,7 @@ function launch(server, blobs) {
     uid: "maya",
     firebase: { database: async () => server.database },
     stored: openStoredIndex(blobs, randomUUID),
+    open: server.open,
     readPage: server.readPage,
   });
   const photos = (albumIds = undefined) =>
@@ -165,6 +179,45 @@ test("through changes, failures, kills and a second tab, the index comes to hold
     ),
     { seed: 6, numRuns: 150 },
   );
+});
+
+test("a first reading takes one call, and waits for no listener", async () => {
+  const server = newServer();
+  server.put("x");
+  server.set({ up: false });
+  const app = launch(server, memoryBlobs());
+  await pass();
+  expect(app.ids()).toEqual(["x"]);
+  expect(app.state().complete).toBe(true);
+  expect(server.calls).toBe(1);
+});
+
+test.each([
+  ["a photo is hidden", (server) => server.remove("x")],
+  ["its album is deleted", (server) => server.set({ albumIds: ["b"] })],
+  ["its Circle is lost", (server) => server.set({ member: false })],
+])(
+  "if %s while the first answer is on its way, the photo goes",
+  async (_, lose) => {
+    const [server, blobs] = [newServer(), memoryBlobs()];
+    server.put("x");
+    const app = launch(server, blobs);
+    await pass(50);
+    expect(server.calls).toBe(1);
+    lose(server);
+    await pass(200);
+    expect(app.ids()).toEqual([]);
+    expect(stored(blobs)).not.toContain('"x"');
+  },
+);
+
+test("if the first call fails, the listeners find everything", async () => {
+  const server = newServer();
+  server.put("x");
+  server.set({ failures: 1 });
+  const app = launch(server, memoryBlobs());
+  await pass(500);
+  expect(app.ids()).toEqual(["x"]);
 });
 
 test("a restart has the photos offline, and asks for none of them again", async () => {

@@ -1,6 +1,8 @@
 import { onlineManager, replaceEqualDeep } from "@tanstack/react-query";
 import { createStore } from "zustand/vanilla";
 
+import type { CallOutput } from "@/domain/calls";
+import type { TimelineAlbum } from "@/domain/calls/timeline";
 import { SECOND } from "@/domain/limits";
 import type { RefusalCode } from "@/domain/refusals";
 import { unlessSame } from "@/domain/same-list";
@@ -10,8 +12,8 @@ import { followFeed, type ReadPage } from "./follow-feed";
 import {
   type Chunk,
   CLOSED,
+  indexFrom,
   type ScopeIndex,
-  type TimelineAlbum,
   UNREAD,
   withAlbums,
   withPage,
@@ -28,6 +30,7 @@ type Parts = {
   uid: string;
   firebase: Firebase;
   stored: StoredIndex;
+  open: (signal: AbortSignal) => Promise<CallOutput<"openTimeline">>;
   readPage: ReadPage;
 };
 
@@ -41,7 +44,8 @@ type TimelineState = {
 };
 
 /** An account's index. It is kept current, and stored, for as long as anything holds it. */
-export function createTimeline({ uid, firebase, stored, readPage }: Parts) {
+export function createTimeline(parts: Parts) {
+  const { uid, firebase, stored, open, readPage } = parts;
   const store = createStore<TimelineState>(() => ({
     albums: [],
     chunks: [],
@@ -89,8 +93,12 @@ export function createTimeline({ uid, firebase, stored, readPage }: Parts) {
     saving = saving.then(save).catch(() => {});
   }
 
-  const change = (key: string, to: (index: ScopeIndex) => ScopeIndex) =>
-    setIndexes(new Map(indexes).set(key, to(indexes.get(key) ?? UNREAD)));
+  function change(key: string, to: (index: ScopeIndex) => ScopeIndex) {
+    const index = to(indexes.get(key) ?? UNREAD);
+    // At each start every scope is listed again, and most are as they were.
+    if (index === indexes.get(key)) store.setState({ problem: null });
+    else setIndexes(new Map(indexes).set(key, index));
+  }
 
   function unfollow(key: string) {
     feeds.get(key)?.stop();
@@ -129,12 +137,45 @@ export function createTimeline({ uid, firebase, stored, readPage }: Parts) {
     show();
   }
 
+  /**
+   * Listeners take a few round trips for each scope, so a device with no index first asks for
+   * all of them in one call. If that fails, the listeners do its work, or tell what is wrong.
+   */
+  function follow(): Stop {
+    const control = new AbortController();
+    const { signal } = control;
+    let stopWatching = () => {};
+
+    async function start() {
+      const opened =
+        indexes.size === 0 && (await open(signal).catch(() => null));
+      if (signal.aborted) return;
+      if (opened) {
+        setIndexes(
+          new Map(
+            opened.scopes.map(({ key, start }) => [key, indexFrom(start)]),
+          ),
+        );
+      }
+      stopWatching = watchScopes(watch, uid, {
+        keys: onKeys,
+        listing: onListing,
+      });
+    }
+
+    void start();
+    return () => {
+      control.abort();
+      stopWatching();
+    };
+  }
+
   const retry = () => feeds.forEach((feed) => feed.retry());
 
   function matchHolders() {
     if (holders > 0 && store.getState().restored) {
       stops ??= [
-        watchScopes(watch, uid, { keys: onKeys, listing: onListing }),
+        follow(),
         onlineManager.subscribe((online) => online && retry()),
       ];
     } else {

@@ -18,6 +18,7 @@ function timelineOf(services: Services, blobs: BlobStore, uid: string) {
       uid,
       firebase: services.firebase,
       stored: openStoredIndex(blobs, newId),
+      open: (signal) => call(services, "openTimeline", {}, { signal }),
       readPage: (input, signal) =>
         call(services, "readTimeline", input, { signal }),
     });

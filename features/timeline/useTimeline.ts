@@ -1,11 +1,10 @@
 import { useEffect, useMemo } from "react";
 import { useStore } from "zustand";
 
-import type { TimelinePhoto } from "@/domain/calls/timeline";
+import type { TimelineAlbum, TimelinePhoto } from "@/domain/calls/timeline";
 import type { RefusalCode } from "@/domain/refusals";
 import { useOnline } from "@/lib/useOnline";
 
-import type { TimelineAlbum } from "./scope-index";
 import { selectPhotos } from "./timeline-view";
 import { useAccountTimeline } from "./useAccountTimeline";
 

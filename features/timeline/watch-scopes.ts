@@ -1,4 +1,4 @@
-import type { Scope } from "@/domain/calls/timeline";
+import type { Scope, TimelineAlbum } from "@/domain/calls/timeline";
 import {
   MAX_ALBUMS_PER_CIRCLE,
   MAX_EVENTS_PER_CIRCLE,
@@ -7,13 +7,16 @@ import {
 import type { Circle, Membership } from "@/domain/records/circles";
 import type { Event } from "@/domain/records/events";
 import type { Album } from "@/domain/records/photos";
+import {
+  LIBRARY_KEY,
+  scopedAmong,
+  timelineAlbums,
+} from "@/domain/timeline-scopes";
 
-import type { TimelineAlbum } from "./scope-index";
 import { type Stop, stopAll, type Watching } from "./watching";
 
 /** The most that Firestore gives one query. */
 const MOST_PRIVATE_ALBUMS = 10_000;
-const LIBRARY = "library";
 
 /** Null once the server refuses the scope. */
 export type Listing = { scope: Scope; albums: TimelineAlbum[] } | null;
@@ -32,11 +35,7 @@ const watchLibrary = (watch: Watching, uid: string, report: Report) =>
     (albums) =>
       report({
         scope: { kind: "library", id: uid },
-        albums: albums.map((own) => ({
-          ...own,
-          event: null,
-          circleName: null,
-        })),
+        albums: timelineAlbums(albums),
       }),
   );
 
@@ -51,11 +50,7 @@ function watchCircle(watch: Watching, id: string, report: Report): Stop {
     if (!circle || !albums || !events) return;
     report({
       scope: { kind: "circle", id },
-      albums: albums.map((album) => ({
-        ...album,
-        event: events.find((event) => event.id === album.eventId) ?? null,
-        circleName: circle.name,
-      })),
+      albums: timelineAlbums(albums, events, circle),
     });
   }
 
@@ -94,7 +89,7 @@ function watchVisit(watch: Watching, eventId: string, report: Report): Stop {
       report(
         album && {
           scope: { kind: "visit", id: album.id },
-          albums: [{ ...album, event, circleName: null }],
+          albums: timelineAlbums([album], [event]),
         },
       ),
     );
@@ -115,12 +110,13 @@ export function watchScopes(
 
   function onMemberships(memberships: Membership[]) {
     const wanted = new Map<string, (report: Report) => Stop>();
-    wanted.set(LIBRARY, (report) => watchLibrary(watch, uid, report));
-    for (const { id, circleId, eventId } of memberships) {
-      if (!eventId)
-        wanted.set(id, (report) => watchCircle(watch, circleId, report));
-      else if (!memberships.some((m) => m.circleId === circleId && !m.eventId))
-        wanted.set(id, (report) => watchVisit(watch, eventId, report));
+    wanted.set(LIBRARY_KEY, (report) => watchLibrary(watch, uid, report));
+    for (const { id, circleId, eventId } of scopedAmong(memberships)) {
+      wanted.set(id, (report) =>
+        eventId
+          ? watchVisit(watch, eventId, report)
+          : watchCircle(watch, circleId, report),
+      );
     }
     on.keys([...wanted.keys()]);
     for (const [key, stop] of running) {

@@ -153,6 +153,7 @@ export const callRates: {
   registerPush: BY_HAND,
   prepareConsent: BY_HAND,
   connectProvider: BY_HAND,
+  openTimeline: BY_HAND,
   checkSharing: BY_HAND,
   shareMoment: BY_HAND,
   unshareMoment: BY_HAND,

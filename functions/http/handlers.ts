@@ -29,6 +29,7 @@ import { planHandlers } from "../plans/handlers";
 import { searchHandlers } from "../search/handlers";
 import { addAddress, requestCode, verifyCode } from "../sign-in/handlers";
 import { storageHandlers } from "../storage/warnings";
+import { openTimeline } from "../timeline/opening";
 import { readTimeline } from "../timeline/reading";
 import { translateEvent } from "../translation/event-texts";
 import { avatarHandlers } from "../users/avatars";
@@ -53,6 +54,7 @@ export const handlers: { [N in CallName]: Handler<N> } = {
   readInvite,
   joinAsGuest,
   joinAsUser,
+  openTimeline,
   readTimeline,
   prepareConsent,
   connectProvider,

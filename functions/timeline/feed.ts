@@ -10,11 +10,12 @@ import type {
   Scope,
   TimelineCursor,
 } from "@/domain/calls/timeline";
+import type { Photo } from "@/domain/records/photos";
 import { FEED_OVERLAP, feedsOf } from "@/domain/timeline-feeds";
 
 import { collection } from "../database";
 
-const CHANGES_PER_PAGE = 1000;
+export const CHANGES_PER_PAGE = 1000;
 
 const microsOf = ({ seconds, nanoseconds }: Timestamp) =>
   seconds * 1e6 + Math.floor(nanoseconds / 1000);
@@ -69,6 +70,17 @@ export function queriesOf(scope: Scope) {
   };
 }
 
+/** A reader that holds nothing yet has no use for the removals so far. */
+export async function readFirstPage(feed: Query<Photo>, most?: number) {
+  const photos = await readFeed(feed, undefined, most);
+  return {
+    photos: photos.changes,
+    removals: [],
+    cursor: { photos: photos.next, removals: photos.settled },
+    more: photos.more,
+  };
+}
+
 /** A page of each of a scope's feeds, and the cursor from which to go on. */
 export async function readChanges(
   scope: Scope,
@@ -76,15 +88,15 @@ export async function readChanges(
   most?: number,
 ) {
   const feeds = queriesOf(scope);
+  if (!cursor) return readFirstPage(feeds.photos, most);
   const [photos, removals] = await Promise.all([
-    readFeed(feeds.photos, cursor?.photos, most),
-    // A reader that holds nothing yet has no use for the removals so far.
-    cursor && readFeed(feeds.removals, cursor.removals, most),
+    readFeed(feeds.photos, cursor.photos, most),
+    readFeed(feeds.removals, cursor.removals, most),
   ]);
   return {
     photos: photos.changes,
-    removals: removals?.changes ?? [],
-    cursor: { photos: photos.next, removals: removals?.next ?? photos.settled },
-    more: photos.more || (removals?.more ?? false),
+    removals: removals.changes,
+    cursor: { photos: photos.next, removals: removals.next },
+    more: photos.more || removals.more,
   };
 }

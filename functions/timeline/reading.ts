@@ -47,26 +47,31 @@ async function namedPlaces(photos: Photo[]) {
 }
 
 async function withPlaces(
-  scope: Scope,
+  kind: Scope["kind"],
   photos: Photo[],
 ): Promise<TimelinePhoto[]> {
   // A guest never learns where a photo was taken.
-  const places = new Map(
-    scope.kind === "visit" ? [] : await namedPlaces(photos),
-  );
+  const places = new Map(kind === "visit" ? [] : await namedPlaces(photos));
   return photos.map((photo) => ({
     ...photo,
     place: places.get(photo.id) ?? null,
   }));
 }
 
-export const readTimeline: Handler<"readTimeline"> = async (request) => {
-  await checkAccess(request);
-  const { scope, cursor } = request.input;
-  const { photos, removals, ...position } = await readChanges(scope, cursor);
+/** A feed's changes, as a device gets them for a scope of this kind. */
+export async function pageFor(
+  kind: Scope["kind"],
+  { photos, removals, ...position }: Awaited<ReturnType<typeof readChanges>>,
+) {
   return {
-    photos: await withPlaces(scope, await inListedAlbums(photos)),
+    photos: await withPlaces(kind, await inListedAlbums(photos)),
     removals: removals.map(({ id, changedAt }) => ({ id, changedAt })),
     ...position,
   };
+}
+
+export const readTimeline: Handler<"readTimeline"> = async (request) => {
+  await checkAccess(request);
+  const { scope, cursor } = request.input;
+  return pageFor(scope.kind, await readChanges(scope, cursor));
 };

@@ -1,7 +1,8 @@
 import { FieldValue } from "firebase-admin/firestore";
 import { beforeAll, expect, test } from "vitest";
 
-import { coverAlbumIdOf, libraryAlbumIdOf } from "@/domain/ids";
+import { coverAlbumIdOf, libraryAlbumIdOf, membershipIdOf } from "@/domain/ids";
+import { LIBRARY_KEY } from "@/domain/timeline-scopes";
 import { collection } from "@/functions/database";
 import { deleteRecords } from "@/functions/records";
 import { readFeed } from "@/functions/timeline/feed";
@@ -34,6 +35,60 @@ test("a member gets named places, a guest gets none, and neither gets the cover"
   expect((await read(visitor, "visit", event.albumId)).photos).toMatchObject([
     { id: photoId, place: null },
   ]);
+});
+
+const opened = async (person) =>
+  Object.fromEntries(
+    (await person.call("openTimeline", {})).scopes.map(({ key, start }) => [
+      key,
+      start,
+    ]),
+  );
+
+test("an opening gives each Circle its own albums and photos, and a cursor that misses nothing", async () => {
+  const other = await newEvent(host);
+  const [shown, hidden] = [await add(other.albumId), await add(other.albumId)];
+  await host.call("setPhotosHidden", { photoIds: [hidden], hidden: true });
+
+  const starts = await opened(host);
+  const [first, second] = [event, other].map(
+    ({ circleId }) => starts[membershipIdOf(circleId, host.uid)],
+  );
+  expect(starts[LIBRARY_KEY].page.photos).toEqual([]);
+  expect(first).toMatchObject({
+    albums: [
+      {
+        id: event.albumId,
+        event: { id: event.eventId },
+        circleName: expect.any(String),
+      },
+    ],
+    page: { photos: [{ id: photoId, place: { name: "Paris" } }], more: false },
+  });
+  expect(second.page.photos).toMatchObject([{ id: shown }]);
+
+  await host.call("setPhotosHidden", { photoIds: [shown], hidden: true });
+  const later = await add(other.albumId);
+  const news = await read(host, "circle", other.circleId, second.page.cursor);
+  expect(news.photos).toMatchObject([{ id: later }]);
+  expect(news.removals.map(({ id }) => id)).toContain(shown);
+});
+
+test("an opening gives a guest the event without places, and nothing once the invite has ended", async () => {
+  const guest = await newUser();
+  const { eventId, albumId, inviteToken } = await newEvent(host);
+  await guest.call("joinAsUser", { inviteToken });
+  const id = await add(albumId, { place: TOWER });
+  const visitsOf = async () => Object.values(await opened(guest)).slice(1);
+
+  expect(await visitsOf()).toMatchObject([
+    {
+      albums: [{ id: albumId, circleName: null }],
+      page: { photos: [{ id, place: null }] },
+    },
+  ]);
+  await host.call("setInviteActive", { eventId, active: false });
+  expect(await visitsOf()).toEqual([null]);
 });
 
 test("a guest can read neither the Circle nor its owner's library", async () => {

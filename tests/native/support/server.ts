@@ -77,6 +77,8 @@ const ANSWERS = {
   estimateRoom: () => ({ ownerName: null, photos: 9000 }),
   joinAsUser: () => ({ eventId: "wedding" }),
   matchContacts: ({ numbers }) => ({ matches: numbers.map(() => null) }),
+  // With no scope given, the device finds each by its listeners.
+  openTimeline: () => ({ scopes: [] }),
   prepareConsent: () => ({ consent: null }),
   readEntitlement: () => ({
     planId: "plus",

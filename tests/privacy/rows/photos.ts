@@ -128,6 +128,7 @@ export const photoRows = {
   reportPhoto: reacting({ reason: "showsMe" }),
   noteCaption: [only(["guest"], one("byGuest"), quiet)],
 
+  openTimeline: [only(users, () => ({}))],
   readTimeline: [
     only(
       members,
