@@ -1,16 +1,10 @@
-import { focusManager } from "@tanstack/react-query";
-import {
-  type PropsWithChildren,
-  useEffect,
-  useMemo,
-  useState,
-  useSyncExternalStore,
-} from "react";
+import { type PropsWithChildren, useEffect, useMemo, useState } from "react";
 import { useStore } from "zustand";
 
 import { useTimeline } from "@/features/timeline/useTimeline";
 import { newId } from "@/lib/new-id";
 import { useBlobStore } from "@/lib/offline/useBlobStore";
+import { useInFront } from "@/lib/useInFront";
 
 import { openPeopleBook } from "./people-book";
 import { openPeopleStore } from "./people-store";
@@ -40,9 +34,7 @@ export default function PeopleProvider({ children }: PropsWithChildren) {
   const found = useStore(store.state, (state) => state.found);
   const photos = useStore(store.state, (state) => state.photos);
   const people = useMemo(() => peopleIn(found, photos ?? []), [found, photos]);
-  const inFront = useSyncExternalStore(focusManager.subscribe, () =>
-    focusManager.isFocused(),
-  );
+  const inFront = useInFront();
 
   // Another browser tab may have changed things meanwhile.
   useEffect(() => void store.catchUp(), [store, inFront]);

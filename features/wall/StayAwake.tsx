@@ -1,6 +1,6 @@
-import { focusManager } from "@tanstack/react-query";
 import { useKeepAwake } from "expo-keep-awake";
-import { useSyncExternalStore } from "react";
+
+import { useInFront } from "@/lib/useInFront";
 
 function WakeLock() {
   // On plain HTTP a browser grants no lock, so there may be none to release.
@@ -10,8 +10,6 @@ function WakeLock() {
 
 /** Keeps the screen on. A browser drops the lock when its tab is hidden, so each return takes a new one. */
 export default function StayAwake() {
-  const inFront = useSyncExternalStore(focusManager.subscribe, () =>
-    focusManager.isFocused(),
-  );
+  const inFront = useInFront();
   return inFront && <WakeLock />;
 }

@@ -1,6 +1,7 @@
-import { focusManager } from "@tanstack/react-query";
 import { useIsFocused } from "expo-router";
-import { useEffect, useSyncExternalStore } from "react";
+import { useEffect } from "react";
+
+import { useInFront } from "@/lib/useInFront";
 
 import { useMarkRead } from "../useReadMarkers";
 
@@ -12,9 +13,7 @@ export function useReading(
 ) {
   const markRead = useMarkRead(conversationId);
   const onTop = useIsFocused();
-  const inFront = useSyncExternalStore(focusManager.subscribe, () =>
-    focusManager.isFocused(),
-  );
+  const inFront = useInFront();
 
   useEffect(() => {
     if (onTop && inFront && seenSeq > readSeq) markRead(seenSeq);
