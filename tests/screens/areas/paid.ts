@@ -4,6 +4,8 @@ import { drawScene } from "@/dev/seed/scenes";
 import { DAY } from "@/domain/limits";
 import { files } from "@/functions/files/stored-file";
 
+import { setSwitch } from "../../e2e/device-steps";
+import { newUser } from "../../support/people";
 import { givePlan } from "../../support/plans";
 import { recordsWhere } from "../../support/records";
 import { plantQueued, plantVideo } from "../../support/videos";
@@ -14,9 +16,16 @@ const STILL_MP4 =
 
 const ofVideo = (name) => (world) => ({ videoId: world[name]?.videoId });
 
+async function buy({ page, press }, script, action = "plans:action.get") {
+  await setSwitch(page, "billing", script);
+  await press(action);
+}
+
+const outcome = ({ page }) => page.getByRole("dialog").waitFor();
+
 export const paid: Area = {
   name: "paid",
-  async seed({ filled, host, circleId, albumId, photoIds }) {
+  async seed({ filled, language, host, circleId, albumId, photoIds }) {
     // Described already, or opening Search would set a model to work.
     for (const { fileId } of await recordsWhere(
       "photos",
@@ -32,6 +41,7 @@ export const paid: Area = {
     });
     const { videoId } = await plantVideo(host, albumId, photoIds, file);
     return {
+      buyer: await newUser({ language }),
       videoId,
       rendering: await plantQueued(host, albumId, photoIds, {
         title: "From the ceremony to the last dance",
@@ -47,7 +57,42 @@ export const paid: Area = {
     };
   },
   rows: [
-    { name: "plans", route: "/plans", as: "member", states: ["filled"] },
+    {
+      name: "plans",
+      route: "/plans",
+      as: "buyer",
+      states: ["filled"],
+      steps: {
+        cancelled: (hands) => buy(hands, "cancel"),
+        async "nothing-to-restore"(hands) {
+          await hands.press("plans:restore");
+          await outcome(hands);
+        },
+        async failed(hands) {
+          await hands.close();
+          await buy(hands, "fail");
+          await outcome(hands);
+        },
+        async bought(hands) {
+          await hands.close();
+          await buy(hands, "sell");
+          await outcome(hands);
+        },
+        async subscribed({ close, press }) {
+          await close();
+          await press("profile:plansRow.label");
+        },
+        async restored(hands) {
+          await hands.press("plans:restore");
+          await outcome(hands);
+        },
+        async pending(hands) {
+          await hands.close();
+          await buy(hands, "pending", "plans:action.switch");
+          await outcome(hands);
+        },
+      },
+    },
     {
       name: "own-plan",
       route: "/plans",
