@@ -1,11 +1,8 @@
 import { registerRootComponent } from "expo";
 import type { ReactNode } from "react";
-import { SafeAreaProvider } from "react-native-safe-area-context";
 
 import loadMontserrat from "@/components/loadMontserrat";
-import Reading from "@/components/Reading";
 import type { GuestPageBoot, PageWords } from "@/domain/guest-page";
-import PageBoundary from "@/features/crash/PageBoundary";
 import {
   claimMemory,
   keepWords,
@@ -23,18 +20,13 @@ import { connectFirebase, type FirebaseLoaders } from "@/lib/firebase/connect";
 import { startI18n } from "@/lib/i18n";
 
 import { readBoot, servedWords } from "./boot";
+import PageRoot from "./PageRoot";
 
 function show(page: ReactNode, { texts, language }: PageWords) {
   startI18n(texts, language);
   loadMontserrat();
   registerRootComponent(function Kinfetti() {
-    return (
-      <SafeAreaProvider>
-        <Reading>
-          <PageBoundary>{page}</PageBoundary>
-        </Reading>
-      </SafeAreaProvider>
-    );
+    return <PageRoot>{page}</PageRoot>;
   });
 }
 

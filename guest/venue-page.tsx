@@ -1,15 +1,13 @@
 import type { ComponentType } from "react";
 import { AppRegistry } from "react-native";
-import { SafeAreaProvider } from "react-native-safe-area-context";
 
 import loadMontserrat from "@/components/loadMontserrat";
-import Reading from "@/components/Reading";
 import { colors } from "@/constants/colors";
 import { faces } from "@/constants/type";
-import PageBoundary from "@/features/crash/PageBoundary";
 import { startI18n } from "@/lib/i18n";
 
 import { servedWords } from "./boot";
+import PageRoot from "./PageRoot";
 
 /** Hands the theme to the pages' style sheets. */
 function shareTheme() {
@@ -26,13 +24,9 @@ export function showVenuePage(Page: ComponentType) {
   loadMontserrat();
   shareTheme();
   const Kinfetti = () => (
-    <SafeAreaProvider>
-      <Reading>
-        <PageBoundary>
-          <Page />
-        </PageBoundary>
-      </Reading>
-    </SafeAreaProvider>
+    <PageRoot>
+      <Page />
+    </PageRoot>
   );
   AppRegistry.registerComponent("main", () => Kinfetti);
   AppRegistry.runApplication("main", {

@@ -4,6 +4,7 @@ import { StyleSheet, View } from "react-native";
 
 import Button from "@/components/Button";
 import Type from "@/components/Type";
+import { LEGAL_PAGES } from "@/domain/guest-page";
 
 export default function Agreement() {
   const { t } = useTranslation("legal");
@@ -15,7 +16,7 @@ export default function Agreement() {
         {t("agreement")}
       </Type>
       <View style={styles.links}>
-        {(["terms", "privacy"] as const).map((page) => (
+        {LEGAL_PAGES.map((page) => (
           <Button
             key={page}
             variant="quiet"

@@ -9,12 +9,13 @@ import Type from "@/components/Type";
 import { colors } from "@/constants/colors";
 import { radii } from "@/constants/radii";
 import { spacing } from "@/constants/spacing";
+import type { LegalPage } from "@/domain/guest-page";
 import { useSignedIn } from "@/lib/session";
 import { useGoBack } from "@/lib/useGoBack";
 
 import ContactRow from "./ContactRow";
 
-export default function LegalScreen({ page }: { page: "privacy" | "terms" }) {
+export default function LegalScreen({ page }: { page: LegalPage }) {
   const { t } = useTranslation("legal");
   const goBack = useGoBack(useSignedIn() ? "/settings" : "/sign-in");
   const { title, inShort, sections } = t(page, { returnObjects: true });
