@@ -7,6 +7,7 @@ import ReportingBoundary from "@/features/crash/ReportingBoundary";
 import ScreenCrash from "@/features/crash/ScreenCrash";
 import UnattendedCrash from "@/features/crash/UnattendedCrash";
 import AppFrame from "@/features/home/AppFrame";
+import StackPage from "@/features/home/StackPage";
 import InOwnLanguage from "@/features/language/InOwnLanguage";
 import AvatarPhotos from "@/features/profile/avatar/AvatarPhotos";
 import SignedInOnly from "@/features/sign-in/SignedInOnly";
@@ -48,13 +49,15 @@ export default function RootLayout() {
                 }}
                 screenLayout={({ route, children }) => (
                   <ReportingBoundary fallback={crashScreenOf(route.name)}>
-                    {OPEN_ROUTES.includes(route.name) ? (
-                      children
-                    ) : (
-                      <SignedInOnly returnHere={!EXITS.includes(route.name)}>
-                        {children}
-                      </SignedInOnly>
-                    )}
+                    <StackPage>
+                      {OPEN_ROUTES.includes(route.name) ? (
+                        children
+                      ) : (
+                        <SignedInOnly returnHere={!EXITS.includes(route.name)}>
+                          {children}
+                        </SignedInOnly>
+                      )}
+                    </StackPage>
                   </ReportingBoundary>
                 )}
               />

@@ -7,6 +7,7 @@ import type { Face } from "@/constants/type";
 
 import IconButton from "./IconButton";
 import Type from "./Type";
+import { useSystemBack } from "./useSystemBack";
 
 type Props = {
   title?: string;
@@ -31,6 +32,7 @@ export default function Header({
   actions,
 }: Props) {
   const { t } = useTranslation("common");
+  useSystemBack(onBack);
 
   return (
     <View style={styles.header}>

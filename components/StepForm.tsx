@@ -14,6 +14,7 @@ import IconButton from "./IconButton";
 import Meter from "./Meter";
 import Screen from "./Screen";
 import Type from "./Type";
+import { useSystemBack } from "./useSystemBack";
 
 type StepAnswer = { label: string; value: string; onPress: () => void };
 
@@ -86,6 +87,7 @@ export default function StepForm({
   const { t } = useTranslation("common");
   const scroller = useRef<ScrollView>(null);
   const accent = accentAt(step);
+  useSystemBack(step > 0 ? onBack : onClose);
 
   useEffect(() => {
     scroller.current?.scrollTo({ y: 0, animated: false });

@@ -3,10 +3,13 @@ import { useTranslation } from "react-i18next";
 
 import EmptyState from "@/components/EmptyState";
 import Screen from "@/components/Screen";
+import { useSystemBack } from "@/components/useSystemBack";
 
 export default function NotFoundScreen() {
   const { t } = useTranslation("common");
   const router = useRouter();
+  const goHome = () => router.dismissTo("/home");
+  useSystemBack(goHome);
 
   return (
     <Screen>
@@ -14,10 +17,7 @@ export default function NotFoundScreen() {
         art="lost"
         title={t("notFound.title")}
         message={t("notFound.message")}
-        action={{
-          label: t("notFound.home"),
-          onPress: () => router.dismissTo("/home"),
-        }}
+        action={{ label: t("notFound.home"), onPress: goHome }}
       />
     </Screen>
   );
