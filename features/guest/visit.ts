@@ -40,14 +40,19 @@ export function createVisit({
   const memory = guestMemoryOf(invite.id, newId);
   let unusedToken: string | undefined;
   let session: Promise<Identity> | undefined;
+  let named: CallOutput<"joinAsGuest"> | undefined;
 
   /** With a name, it admits a newcomer or renames a guest. With none, it admits one who is known. */
   async function join(displayName: string | null) {
-    const admission = await callOpenly(origin, "joinAsGuest", {
+    const namedBefore = named;
+    const answer = await callOpenly(origin, "joinAsGuest", {
       inviteToken,
       deviceToken: memory.deviceToken(),
       displayName,
     });
+    if (displayName !== null) named = answer;
+    // A slow answer that a change of name has overtaken would bring the old name back.
+    const admission = named && named !== namedBefore ? named : answer;
     // These travel while the grid is still being loaded and drawn.
     for (const { id } of admission.photos.slice(0, FIRST_ROW)) {
       const url = admission.signed.urls[id]?.thumb;
