@@ -1,4 +1,4 @@
-import { useQuery } from "@tanstack/react-query";
+import { focusManager, useQuery } from "@tanstack/react-query";
 import { useEffect } from "react";
 
 import { SECOND } from "@/domain/limits";
@@ -31,7 +31,8 @@ export function useRecount(albumId: string, changes: (number | undefined)[]) {
   useEffect(() => {
     if (!outdated) return;
     const wait = dataUpdatedAt + RECOUNT_PAUSE - Date.now();
-    const timer = setTimeout(() => void refetch(), wait);
+    // A query is run again anyway when the app comes back to the front.
+    const timer = setTimeout(() => focusManager.isFocused() && refetch(), wait);
     return () => clearTimeout(timer);
   }, [outdated, dataUpdatedAt, refetch]);
 

@@ -1,5 +1,6 @@
+import { focusManager } from "@tanstack/react-query";
 import fc from "fast-check";
-import { expect, test } from "vitest";
+import { expect, onTestFinished, test, vi } from "vitest";
 
 import { PHOTOS_PER_PAGE } from "@/domain/limits";
 import { Refusal } from "@/domain/refusals";
@@ -277,6 +278,27 @@ test("in a rush photos are asked for, also one that lands late, and a hidden one
 
   await server.settle();
   expect(watched(server)).toEqual(["photoRemovals", "photos", "photos"]);
+});
+
+test("in a rush a screen in the background asks nothing, and catches up with no pause when it returns", async () => {
+  onTestFinished(() => focusManager.setFocused(undefined));
+  const server = modelServer();
+  const device = await deviceInRush(server);
+  focusManager.setFocused(false);
+  const fetch = vi.spyOn(server.database, "fetch");
+
+  server.add(3, (nth) => nth);
+  server.change("hide", 0, 1);
+  await server.settle();
+  expect(fetch).not.toHaveBeenCalled();
+  expect(device.copy.photos).toEqual(server.ready().slice(3));
+
+  focusManager.setFocused(true);
+  await breathe();
+  expect(fetch).toHaveBeenCalledOnce();
+  server.answerOne(0);
+  await breathe();
+  expect(device.copy.photos).toEqual(server.ready());
 });
 
 test("a rush ends when its questions go unanswered, and a screen that is left in one starts no listener", async () => {

@@ -33,6 +33,7 @@ import {
   commitsAfter,
   createRushGauge,
   RUSH_OVERLAP,
+  untilInFront,
   untilNextBeat,
 } from "./rush";
 
@@ -158,6 +159,7 @@ export function syncAlbum(parts: Parts) {
         // The pause comes first, since offline the steps after it fail at once.
         const pause = untilNextBeat(clock.now(), onWall() && failures < 2);
         await new Promise<void>((resume) => clock.after(pause, resume));
+        await untilInFront();
         if (stopped) return;
         if (!read().anchored && hearsBothFeeds(read())) await fetchAnchor();
         changes = await catchUp("photos", (since) =>

@@ -1,3 +1,5 @@
+import { focusManager } from "@tanstack/react-query";
+
 import { SECOND } from "@/domain/limits";
 
 /** A rush begins with this many changes in a short time, and lasts while as many come in a longer one. */
@@ -14,6 +16,15 @@ const BEATS = { wall: 0.02 * SECOND, grid: 1.5 * SECOND };
 export function untilNextBeat(now: number, onWall: boolean) {
   const beat = BEATS[onWall ? "wall" : "grid"];
   return beat - (now % beat);
+}
+
+/** Resolves once the app or tab is in front, which it may be already. */
+export async function untilInFront() {
+  while (!focusManager.isFocused()) {
+    await new Promise<void>((resume) => {
+      const stop = focusManager.subscribe(() => resume(stop()));
+    });
+  }
 }
 
 /** How far each question reaches back, since a write can be stamped before another and land after it. */
