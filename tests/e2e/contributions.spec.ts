@@ -58,6 +58,8 @@ test("acceptance 11: with a cost-share goal of 1000, a guest's pledge of 250 tha
   }
   await field(guest, "Amount in EUR").fill("€ 250,00");
   await field(guest, "Message").fill("For the band");
+  await guest.goBack();
+  await button(guest, "Keep editing").click();
   await button(guest, "Pledge €250").dblclick();
 
   await expect(host.getByRole("listitem")).toHaveText([/Sam€250For the band/]);
