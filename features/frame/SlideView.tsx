@@ -7,6 +7,7 @@ import { colors } from "@/constants/colors";
 import { motion } from "@/constants/motion";
 import Picture from "@/features/photos/pictures/Picture";
 import { formatTakenDay } from "@/features/photos/taken-time";
+import { fitted, type Size } from "@/features/photos/viewer/zoom";
 
 import type { FrameSettings } from "./settings";
 import type { Slide } from "./show/player";
@@ -18,7 +19,7 @@ const BLUR = 40;
 type Props = {
   slide: Slide;
   state: "coming" | "shown" | "former";
-  screen: { width: number; height: number };
+  screen: Size;
   settings: FrameSettings;
 };
 
@@ -28,10 +29,6 @@ export default function SlideView({ slide, state, screen, settings }: Props) {
   const { photo, uri, onSettled } = slide;
   const [opacity] = useState(() => new Animated.Value(0));
   const date = formatTakenDay(photo, i18n.language);
-  const scale = Math.min(
-    screen.width / photo.width,
-    screen.height / photo.height,
-  );
 
   const seen = state !== "coming";
   useEffect(() => {
@@ -60,9 +57,7 @@ export default function SlideView({ slide, state, screen, settings }: Props) {
           style={StyleSheet.absoluteFill}
         />
       </View>
-      <View
-        style={{ width: photo.width * scale, height: photo.height * scale }}
-      >
+      <View style={fitted(photo, screen)}>
         <Picture
           identity={photo.id}
           source={{ uri }}

@@ -7,6 +7,7 @@ import { radii } from "@/constants/radii";
 import { spacing } from "@/constants/spacing";
 import PhotoPicture from "@/features/photos/PhotoPicture";
 import { formatTakenTime } from "@/features/photos/taken-time";
+import { uploaderNameOf } from "@/features/photos/uploader-name";
 import { useBlockScreenshots } from "@/features/photos/useBlockScreenshots";
 import { useRecord } from "@/lib/live";
 
@@ -24,7 +25,7 @@ export default function UnreadablePhoto({ photoId }: { photoId: string }) {
           <PhotoPicture photo={photo} size="thumb" style={styles.picture} />
         }
         face="written"
-        label={t("photoBy", { name: photo.uploaderName })}
+        label={t("photoBy", { name: uploaderNameOf(photo, t) })}
         hint={formatTakenTime(photo, i18n.language)}
       />
     </View>

@@ -8,7 +8,7 @@ import Header from "@/components/Header";
 import NotLoaded from "@/components/NotLoaded";
 import Screen from "@/components/Screen";
 import StepForm from "@/components/StepForm";
-import { accentAt } from "@/constants/colors";
+import { useSteps } from "@/components/useSteps";
 import { MAX_TITLE_LENGTH } from "@/domain/limits";
 import { title as titleField } from "@/domain/records/fields";
 import { MAX_VIDEO_PHOTOS } from "@/domain/records/videos";
@@ -53,7 +53,6 @@ export default function CreateVideoScreen(given: { albumId?: string }) {
   const [typed, setTyped] = useState<string>();
   // Sent again, the same wish is the same video. A changed one is another.
   const [requestIds] = useState(() => new Map<string, string>());
-  const [{ step, strict }, setPlace] = useState({ step: 0, strict: false });
 
   const videoId = creation.data?.videoId;
   useEffect(() => {
@@ -61,8 +60,6 @@ export default function CreateVideoScreen(given: { albumId?: string }) {
   }, [videoId, router]);
 
   const parts = PARTS.slice(given.albumId ? 1 : 0);
-  const part = parts[step] ?? "title";
-  const accent = accentAt(step);
   const busy = titleCheck.isPending || creation.isPending || creation.isSuccess;
   const text = typed ?? album?.title ?? "";
   const { data: title, error: titleError } = titleField.safeParse(text);
@@ -77,14 +74,19 @@ export default function CreateVideoScreen(given: { albumId?: string }) {
           most: MAX_TITLE_LENGTH,
         }),
   };
+  const { step, strict, goTo, formProps, fieldsProps } = useSteps({
+    count: parts.length,
+    firstFaulty: parts.findIndex((name) => faults[name]),
+    held: busy,
+    onMove() {
+      titleCheck.reset();
+      creation.reset();
+    },
+    onFinish: checkTitle,
+  });
+  const { accent, onSubmit } = fieldsProps;
+  const part = parts[step] ?? "title";
   const fault = strict ? faults[part] : null;
-
-  function goTo(next: number, pointOut = false) {
-    if (busy) return;
-    titleCheck.reset();
-    creation.reset();
-    setPlace({ step: next, strict: pointOut });
-  }
 
   function create() {
     if (!albumId || !title) return;
@@ -95,19 +97,15 @@ export default function CreateVideoScreen(given: { albumId?: string }) {
     creation.mutate({ ...wish, requestId });
   }
 
-  function goOn() {
-    const faulty = parts.findIndex((name) => faults[name]);
-    if (faulty >= 0 && faulty <= step) goTo(faulty, true);
-    else if (part !== "title") goTo(step + 1);
-    else if (title && !busy) {
-      titleCheck.mutate(
-        { title },
-        {
-          onSuccess: ({ shortened }) =>
-            shortened === null ? create() : setLacking("asking"),
-        },
-      );
-    }
+  function checkTitle() {
+    if (!title || busy) return;
+    titleCheck.mutate(
+      { title },
+      {
+        onSuccess: ({ shortened }) =>
+          shortened === null ? create() : setLacking("asking"),
+      },
+    );
   }
 
   function chooseAlbum(id: string) {
@@ -138,7 +136,7 @@ export default function CreateVideoScreen(given: { albumId?: string }) {
         value={text}
         error={tooLong ? faults.title : fault}
         onChangeText={setTyped}
-        onSubmitEditing={goOn}
+        onSubmitEditing={onSubmit}
       />
     ),
   };
@@ -150,8 +148,7 @@ export default function CreateVideoScreen(given: { albumId?: string }) {
     <>
       {usable ? (
         <StepForm
-          step={step}
-          stepCount={parts.length}
+          {...formProps}
           fills={part === "photos"}
           title={t(`${part}.question`)}
           hint={t(`${part}.hint`, { most: MAX_VIDEO_PHOTOS })}
@@ -167,8 +164,6 @@ export default function CreateVideoScreen(given: { albumId?: string }) {
           busy={busy}
           error={part === "title" ? refusal : fault}
           onClose={goBack}
-          onBack={() => goTo(step - 1)}
-          onNext={goOn}
         >
           {fields[part]}
           {part === "title" && albumId && (
