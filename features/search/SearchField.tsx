@@ -5,6 +5,7 @@ import { StyleSheet, type TextInput, View } from "react-native";
 import Field from "@/components/Field";
 import Icon from "@/components/Icon";
 import IconButton from "@/components/IconButton";
+import { useSystemBack } from "@/components/useSystemBack";
 import { readable, spacing } from "@/constants/spacing";
 import { MAX_QUERY_LENGTH } from "@/domain/calls/search";
 
@@ -26,6 +27,7 @@ export default function SearchField({
 }: Props) {
   const { t } = useTranslation(["search", "common"]);
   const input = useRef<TextInput>(null);
+  useSystemBack(onBack);
 
   function clear() {
     onSubmit("");

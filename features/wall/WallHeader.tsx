@@ -5,6 +5,7 @@ import { StyleSheet, View } from "react-native";
 import IconButton from "@/components/IconButton";
 import Mark from "@/components/Mark";
 import Type from "@/components/Type";
+import { useSystemBack } from "@/components/useSystemBack";
 import { colors } from "@/constants/colors";
 import { radii } from "@/constants/radii";
 import { sizes, spacing } from "@/constants/spacing";
@@ -30,6 +31,7 @@ export default function WallHeader({
   const grand = useAcrossTheRoom();
   const online = useOnline();
   const count = useWallCount(albumId);
+  useSystemBack(onClose);
   const variant = grand ? "header" : "hint";
 
   return (
