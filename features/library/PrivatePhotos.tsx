@@ -94,7 +94,7 @@ export default function PrivatePhotos({
           }
           selected={selected}
           onSelect={toggle}
-          onEdited={(_, edited) => edited && spreadCaption(edited)}
+          onEdited={spreadCaption}
           bottomInset={insets.bottom}
         />
       )}

@@ -8,13 +8,18 @@ import { useServices } from "@/lib/services";
 import { useCall } from "@/lib/useCall";
 import { useRefusalText } from "@/lib/useRefusalText";
 
-/** A photo in the library and in its private albums is one photo to its owner, with one caption. */
-export function useSpreadCaption() {
+type OnEdited = (photoId: string, edited: Photo | null) => void;
+
+/**
+ * A photo in the library and in its private albums is one photo to its owner, with one caption.
+ * Gives the `onEdited` for any viewer that can show such a photo.
+ */
+export function useSpreadCaption(onEdited?: OnEdited): OnEdited {
   const { firebase } = useServices();
   const refusalText = useRefusalText();
   const noting = useCall("noteCaption");
 
-  return useMutation({
+  const spreading = useMutation({
     networkMode: "always",
     async mutationFn({ id, copyOf = id, uploaderId, caption }: Photo) {
       const database = await firebase.database();
@@ -36,5 +41,10 @@ export function useSpreadCaption() {
     },
     onSuccess: (_, { id }) => noting.mutate({ photoId: id }),
     onError: (error) => showToast(refusalText(error)),
-  }).mutate;
+  });
+
+  return (photoId, edited) => {
+    onEdited?.(photoId, edited);
+    if (edited && !edited.circleId) spreading.mutate(edited);
+  };
 }

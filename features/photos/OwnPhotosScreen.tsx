@@ -15,7 +15,7 @@ export default function OwnPhotosScreen({ onBack }: { onBack: () => void }) {
   const { t } = useTranslation("photos");
   const insets = useSafeAreaInsets();
   const { list, onEdited } = useOwnPhotos();
-  const spreadCaption = useSpreadCaption();
+  const spreadCaption = useSpreadCaption(onEdited);
 
   return (
     <Screen
@@ -32,10 +32,7 @@ export default function OwnPhotosScreen({ onBack }: { onBack: () => void }) {
       <PhotoBrowser
         list={list}
         can={AS_UPLOADER}
-        onEdited={(photoId, edited) => {
-          onEdited(photoId, edited);
-          if (edited && !edited.circleId) spreadCaption(edited);
-        }}
+        onEdited={spreadCaption}
         bottomInset={insets.bottom}
         empty={
           <EmptyState

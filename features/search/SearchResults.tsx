@@ -33,11 +33,11 @@ export default function SearchResults({ query, typing, progress }: Props) {
   const { t } = useTranslation(["search", "common"]);
   const insets = useSafeAreaInsets();
   const refusalText = useRefusalText();
-  const spreadCaption = useSpreadCaption();
   const { list, onEdited, answered, respelt, whole, busy } = useSearchResults(
     query,
     progress,
   );
+  const spreadCaption = useSpreadCaption(onEdited);
   const can = useTimelinePowers(list.photos);
   const count = list.photos?.length ?? 0;
   const superseded = count > 0 && answered !== query;
@@ -79,10 +79,7 @@ export default function SearchResults({ query, typing, progress }: Props) {
           </>
         }
         bottomInset={insets.bottom}
-        onEdited={(photoId, edited) => {
-          onEdited(photoId, edited);
-          if (edited && !edited.circleId) spreadCaption(edited);
-        }}
+        onEdited={spreadCaption}
         empty={
           <EmptyState
             art="search"

@@ -1,6 +1,7 @@
 import { useMemo } from "react";
 
 import type { Photo } from "@/domain/records/photos";
+import { useSpreadCaption } from "@/features/library/useSpreadCaption";
 import { byStage } from "@/features/photos/grid/by-stage";
 import { byDay, type Grouping } from "@/features/photos/grid/grid-items";
 import { takenDayNumber } from "@/features/photos/taken-time";
@@ -27,5 +28,9 @@ export function useMomentGrid(moment: OwnMoment, albums: TimelineAlbum[]) {
     return event && stages ? byStage(stages, event.timeZone) : byDay;
   }, [moment.kind, event, stages]);
 
-  return { grouping, can: useTimelinePowers(moment.members) };
+  return {
+    grouping,
+    can: useTimelinePowers(moment.members),
+    onEdited: useSpreadCaption(),
+  };
 }

@@ -6,6 +6,7 @@ import { useSafeAreaInsets } from "react-native-safe-area-context";
 import EmptyState from "@/components/EmptyState";
 import Header from "@/components/Header";
 import Screen from "@/components/Screen";
+import { useSpreadCaption } from "@/features/library/useSpreadCaption";
 import PhotoBrowser from "@/features/photos/PhotoBrowser";
 import { useTimeline } from "@/features/timeline/useTimeline";
 import { useTimelinePowers } from "@/features/timeline/useTimelinePowers";
@@ -31,6 +32,7 @@ export default function PersonScreen({ personId }: { personId: string }) {
     return off ? [] : all?.filter(({ id }) => ids.has(id));
   }, [off, all, person]);
   const can = useTimelinePowers(photos);
+  const spreadCaption = useSpreadCaption();
 
   return (
     <Screen
@@ -48,6 +50,7 @@ export default function PersonScreen({ personId }: { personId: string }) {
       <PhotoBrowser
         list={{ photos, hasMore: false, showMore() {}, problem, retry }}
         can={can}
+        onEdited={spreadCaption}
         header={person && <PersonHead person={person} />}
         bottomInset={insets.bottom}
         empty={
