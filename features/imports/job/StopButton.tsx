@@ -1,8 +1,8 @@
-import { useState } from "react";
 import { useTranslation } from "react-i18next";
 
 import Button from "@/components/Button";
 import Dialog from "@/components/Dialog";
+import useConfirmation from "@/components/useConfirmation";
 import type { ImportJob } from "@/domain/records/imports";
 
 import { useJobAction } from "./useJobAction";
@@ -10,7 +10,7 @@ import { useJobAction } from "./useJobAction";
 export default function StopButton({ job }: { job: ImportJob }) {
   const { t } = useTranslation("imports");
   const stop = useJobAction("cancelImport", { importId: job.id });
-  const [question, setQuestion] = useState<"open" | "agreed">();
+  const { ask, dialog } = useConfirmation(stop.onPress);
 
   return (
     <>
@@ -19,19 +19,15 @@ export default function StopButton({ job }: { job: ImportJob }) {
         tone="danger"
         label={t("stop.action")}
         busy={stop.busy}
-        onPress={() => setQuestion("open")}
+        onPress={ask}
       />
       <Dialog
-        visible={question === "open"}
+        {...dialog}
         icon="stop"
         tone="danger"
         title={t("stop.question")}
         message={t("stop.message")}
         confirmLabel={t("stop.confirm")}
-        onConfirm={() => setQuestion("agreed")}
-        onClose={() => setQuestion(undefined)}
-        // Stopping takes this button away, and a dialog must leave before it is unmounted.
-        onClosed={() => question === "agreed" && stop.onPress()}
       />
     </>
   );

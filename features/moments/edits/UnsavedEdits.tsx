@@ -1,10 +1,10 @@
-import { useState } from "react";
 import { useTranslation } from "react-i18next";
 import { StyleSheet, View } from "react-native";
 
 import Button from "@/components/Button";
 import Dialog from "@/components/Dialog";
 import Type from "@/components/Type";
+import useConfirmation from "@/components/useConfirmation";
 import { colors } from "@/constants/colors";
 import { radii } from "@/constants/radii";
 import { gutters, spacing } from "@/constants/spacing";
@@ -18,8 +18,10 @@ export default function UnsavedEdits() {
   const online = useOnline();
   const { retry, discard } = useEditOutbox();
   const waiting = useWaitingEdits();
-  const [question, setQuestion] = useState<"open" | "agreed">();
   const failed = waiting.filter(({ failure }) => failure).map(({ id }) => id);
+  const { ask, dialog } = useConfirmation(() =>
+    failed.forEach((id) => void discard(id)),
+  );
 
   if (failed.length > 0) {
     return (
@@ -30,7 +32,7 @@ export default function UnsavedEdits() {
             variant="quiet"
             tone="body"
             label={t("unsaved.discard")}
-            onPress={() => setQuestion("open")}
+            onPress={ask}
           />
           <Button
             variant="quiet"
@@ -39,17 +41,11 @@ export default function UnsavedEdits() {
           />
         </View>
         <Dialog
-          visible={question === "open"}
+          {...dialog}
           icon="trash-outline"
           tone="danger"
           title={t("unsaved.question")}
           confirmLabel={t("unsaved.discard")}
-          onConfirm={() => setQuestion("agreed")}
-          onClose={() => setQuestion(undefined)}
-          // Discarding takes this note away, and the dialog with it.
-          onClosed={() =>
-            question === "agreed" && failed.forEach((id) => void discard(id))
-          }
         />
       </View>
     );
