@@ -1,4 +1,3 @@
-import { useNetInfo } from "@react-native-community/netinfo";
 import { useEffect, useState } from "react";
 import { useStore } from "zustand";
 
@@ -7,6 +6,7 @@ import { useUploader } from "@/features/uploads/useUploads";
 import StayAwake from "@/features/wall/StayAwake";
 import { useAppServices } from "@/lib/app-services";
 import { call } from "@/lib/call";
+import { useMobileData } from "@/lib/device/useMobileData";
 import { deviceClock } from "@/lib/outbox/clock";
 import { useOnline } from "@/lib/useOnline";
 
@@ -21,7 +21,7 @@ type Props = { job: ImportJob; memory: DeviceMemory };
 
 function useHold(mayUseMobileData: boolean): Hold | null {
   const online = useOnline();
-  const { type } = useNetInfo();
+  const onMobileData = useMobileData();
   const outboxIsBusy = useStore(
     useUploader().store,
     ({ uploads, messages }) =>
@@ -30,7 +30,7 @@ function useHold(mayUseMobileData: boolean): Hold | null {
   );
 
   if (!online) return "offline";
-  if (type === "cellular" && !mayUseMobileData) return "wifi";
+  if (onMobileData && !mayUseMobileData) return "wifi";
   return outboxIsBusy ? "outbox" : null;
 }
 

@@ -1,7 +1,7 @@
+import { useMobileData } from "@/lib/device/useMobileData";
 import { useOnline } from "@/lib/useOnline";
 
 import { usePeopleState } from "../usePeopleStore";
-import { useMobileData } from "./useMobileData";
 
 /** What keeps photos from being read now, if anything does. */
 export function useHindrance() {
