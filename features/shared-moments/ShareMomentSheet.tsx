@@ -12,7 +12,7 @@ import Type from "@/components/Type";
 import type { LeftOut } from "@/domain/calls/shared-moments";
 import { MAX_CAPTION_LENGTH } from "@/domain/limits";
 import { refusalCodeOf } from "@/domain/refusals";
-import { useOwnMemberships } from "@/features/circles/circle-queries";
+import { useOwnCircleIds } from "@/features/events/form/useOwnCircleIds";
 import { useRefusalText } from "@/lib/useRefusalText";
 
 import CircleChoice from "./CircleChoice";
@@ -30,10 +30,7 @@ export default function ShareMomentSheet(props: Props) {
   const { visible, onClose, moment, title } = props;
   const { t } = useTranslation("sharing");
   const refusalText = useRefusalText();
-  const memberships = useOwnMemberships();
-  const circleIds = memberships.data
-    ?.filter(({ role }) => role !== "guest")
-    .map(({ circleId }) => circleId);
+  const { data: circleIds, problem, retry } = useOwnCircleIds();
   const [picked, setPicked] = useState<string | null>(null);
   const circleId = (circleIds?.length === 1 ? circleIds[0] : picked) ?? null;
   // As they were when the sheet opened, or each arrival at a live event would start the check again.
@@ -148,13 +145,7 @@ export default function ShareMomentSheet(props: Props) {
         pick(null);
       }}
     >
-      {!circleIds && (
-        <NotLoaded
-          compact
-          problem={memberships.problem}
-          onRetry={memberships.retry}
-        />
-      )}
+      {!circleIds && <NotLoaded compact problem={problem} onRetry={retry} />}
       {circleIds?.length === 0 && (
         <EmptyState
           compact

@@ -60,7 +60,7 @@ function DestinationLine({ to, earlier }: Placing) {
 }
 
 function Card({ title, count, cover, to, earlier, onPress }: CardProps) {
-  const { t } = useTranslation("imports");
+  const { t } = useTranslation("photos");
 
   return (
     <Pressable
@@ -74,7 +74,7 @@ function Card({ title, count, cover, to, earlier, onPress }: CardProps) {
           {title}
         </Type>
         <Type variant="hint" tone="quiet">
-          {count === undefined ? " " : t("photos", { count })}
+          {count === undefined ? " " : t("count", { count })}
         </Type>
         <DestinationLine to={to} earlier={earlier} />
       </View>

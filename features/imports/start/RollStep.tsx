@@ -53,7 +53,7 @@ function LimitedAccess({ onChooseMore }: { onChooseMore: () => void }) {
 }
 
 export default function RollStep({ form, roll, onStarted }: Props) {
-  const { t } = useTranslation(["imports", "common"]);
+  const { t } = useTranslation(["imports", "photos", "common"]);
   const refusalText = useRefusalText();
   const startImport = useStartImport();
   const { access, assets, isError, isFetching, ...actions } = useRoll(roll);
@@ -128,7 +128,7 @@ export default function RollStep({ form, roll, onStarted }: Props) {
             onChange={setPeriod}
           />
           <Type variant="figure" aria-live="polite">
-            {t("photos", { count })}
+            {t("photos:count", { count })}
           </Type>
           <Type tone="quiet">{t(count > 0 ? "roll.note" : "roll.none")}</Type>
         </StepCard>

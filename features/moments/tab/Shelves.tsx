@@ -8,7 +8,7 @@ import { gutters, spacing } from "@/constants/spacing";
 import { deservesCard, personKeyOf } from "@/domain/moments/grouping";
 import { dayAt, deviceZone } from "@/features/events/event-dates";
 import { useMinute } from "@/features/events/useMinute";
-import FaceAvatar from "@/features/people/FaceAvatar";
+import FacePicture from "@/features/people/FacePicture";
 import type { Person } from "@/features/people/person";
 import type { TimelineAlbum } from "@/features/timeline/useTimeline";
 
@@ -45,7 +45,7 @@ function Shelf({ title, items, albums }: ShelfProps) {
             <OwnCard small {...card} albums={albums} style={styles.card} />
             {person && (
               <View aria-hidden style={styles.face}>
-                <FaceAvatar person={person} size={48} />
+                <FacePicture face={person.cover} size={48} />
               </View>
             )}
           </View>

@@ -7,7 +7,7 @@ import PromptSheet from "@/components/PromptSheet";
 import { gutters, spacing } from "@/constants/spacing";
 import { MAX_NAME_LENGTH } from "@/domain/limits";
 
-import FaceAvatar from "../FaceAvatar";
+import FacePicture from "../FacePicture";
 import type { Person } from "../person";
 import { usePeopleStore } from "../usePeopleStore";
 import MergeSheet from "./MergeSheet";
@@ -24,7 +24,7 @@ export default function PersonHead({ person }: { person: Person }) {
 
   return (
     <View style={styles.head}>
-      <FaceAvatar person={person} size={96} />
+      <FacePicture face={person.cover} size={96} />
       <View style={styles.actions}>
         <Button
           compact

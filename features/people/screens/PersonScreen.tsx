@@ -17,7 +17,7 @@ import { usePeopleState, usePeopleStore } from "../usePeopleStore";
 import PersonHead from "./PersonHead";
 
 export default function PersonScreen({ personId }: { personId: string }) {
-  const { t } = useTranslation("people");
+  const { t } = useTranslation(["people", "photos"]);
   const router = useRouter();
   const insets = useSafeAreaInsets();
   const onBack = useGoBack("/people");
@@ -41,7 +41,9 @@ export default function PersonScreen({ personId }: { personId: string }) {
       header={
         <Header
           title={person && (person.name ?? t("unnamed"))}
-          subtitle={person && t("photos", { count: person.photoIds.length })}
+          subtitle={
+            person && t("photos:count", { count: person.photoIds.length })
+          }
           face={person?.name ? "written" : "interface"}
           onBack={onBack}
         />

@@ -12,7 +12,7 @@ type Props = Pick<FaceTileProps, "role" | "chosen" | "onPress"> & {
 };
 
 export default function PersonTile({ person, ...tile }: Props) {
-  const { t } = useTranslation("people");
+  const { t } = useTranslation(["people", "photos"]);
   const name = person.name ?? t("unnamed");
   const count = person.photoIds.length;
 
@@ -29,7 +29,7 @@ export default function PersonTile({ person, ...tile }: Props) {
         {name}
       </Type>
       <Type variant="hint" tone="quiet" centered>
-        {t("photos", { count })}
+        {t("photos:count", { count })}
       </Type>
     </FaceTile>
   );
