@@ -1,8 +1,14 @@
+import { getFirestore } from "firebase-admin/firestore";
 import jsQR from "jsqr";
 import sharp from "sharp";
 
 import { stack } from "@/dev/stack/layout";
+import { chunksOf } from "@/domain/chunks";
+import { guestIdOf } from "@/domain/ids";
+import { MINUTE } from "@/domain/limits";
 import { projectorLink } from "@/domain/venue-pages";
+import { collection } from "@/functions/database";
+import { writeGuestMembership } from "@/functions/guests/joining";
 import { findRecord } from "@/functions/records";
 
 import { addMember, callAs, signInWith } from "./people";
@@ -11,6 +17,23 @@ export async function addCoHost(owner, { eventId, circleId }) {
   const member = await addMember(owner, circleId);
   await owner.call("setCoHost", { eventId, userId: member.uid, hosts: true });
   return member;
+}
+
+/** Writes guests straight to the database, the latest to join first. */
+export async function plantGuests({ eventId, circleId }, names) {
+  const guests = names.map((displayName, n) => ({
+    ...{ id: guestIdOf(eventId, `guest${n}`), eventId, circleId },
+    ...{ uid: `guest${n}`, displayName, removed: false },
+    ...{ photoCount: n % 20, joinedAt: Date.now() - n * MINUTE },
+  }));
+  for (const some of chunksOf(guests, 250)) {
+    await getFirestore().runTransaction(async (transaction) => {
+      for (const guest of some) {
+        transaction.create(collection("guests").doc(guest.id), guest);
+        writeGuestMembership(transaction, guest, null);
+      }
+    });
+  }
 }
 
 export async function newProjectorLink(host, { eventId }) {
