@@ -1,26 +1,23 @@
 import { useState } from "react";
 import { useTranslation } from "react-i18next";
 import { StyleSheet, View } from "react-native";
-import { useSafeAreaInsets } from "react-native-safe-area-context";
 
 import Avatar from "@/components/Avatar";
 import Button from "@/components/Button";
 import Header from "@/components/Header";
 import IconButton from "@/components/IconButton";
-import LongList from "@/components/LongList";
 import NotLoaded from "@/components/NotLoaded";
 import Row from "@/components/Row";
-import Screen from "@/components/Screen";
 import Section from "@/components/Section";
-import { gutters } from "@/constants/spacing";
 import type { Membership } from "@/domain/records/circles";
 import MessageMemberButton from "@/features/chat/MessageMemberButton";
+import CallDialog from "@/features/hosting/CallDialog";
 import { useUid } from "@/lib/session";
 import { useGoBack } from "@/lib/useGoBack";
 
 import { useMembers } from "./circle-queries";
 import InviteSheet from "./InviteSheet";
-import RemoveMemberDialog from "./RemoveMemberDialog";
+import PeopleList from "./PeopleList";
 import SentInvitations from "./SentInvitations";
 import type { CircleScreenProps } from "./WithCircle";
 
@@ -34,7 +31,6 @@ function ownerThenByName(one: Membership, other: Membership) {
 export default function MembersScreen({ circle, isOwner }: CircleScreenProps) {
   const { t } = useTranslation("circles");
   const uid = useUid();
-  const insets = useSafeAreaInsets();
   const goBack = useGoBack(`/circles/${circle.id}`);
   const { data: members, problem, retry } = useMembers(circle.id);
   const [inviting, setInviting] = useState(false);
@@ -77,31 +73,26 @@ export default function MembersScreen({ circle, isOwner }: CircleScreenProps) {
   }
 
   return (
-    <Screen
-      surface="white"
-      scroll={false}
-      gutter="none"
-      header={
-        <Header
-          title={t("members.title")}
-          subtitle={circle.name}
-          onBack={goBack}
-        />
-      }
-      footer={
-        isOwner && (
-          <Button
-            icon="person-add-outline"
-            label={t("invite.title")}
-            onPress={() => setInviting(true)}
+    <>
+      <PeopleList
+        header={
+          <Header
+            title={t("members.title")}
+            subtitle={circle.name}
+            onBack={goBack}
           />
-        )
-      }
-    >
-      <LongList
+        }
+        footer={
+          isOwner && (
+            <Button
+              icon="person-add-outline"
+              label={t("invite.title")}
+              onPress={() => setInviting(true)}
+            />
+          )
+        }
         data={members && [...members].sort(ownerThenByName)}
         renderItem={renderMember}
-        initialNumToRender={16}
         ListHeaderComponent={
           <>
             <SentInvitations circle={circle} />
@@ -111,7 +102,6 @@ export default function MembersScreen({ circle, isOwner }: CircleScreenProps) {
           </>
         }
         ListEmptyComponent={<NotLoaded problem={problem} onRetry={retry} />}
-        contentContainerStyle={[styles.list, { paddingBottom: insets.bottom }]}
       />
       <InviteSheet
         circleId={circle.id}
@@ -119,17 +109,21 @@ export default function MembersScreen({ circle, isOwner }: CircleScreenProps) {
         onClose={() => setInviting(false)}
       />
       {removing && (
-        <RemoveMemberDialog
-          {...removing}
-          circleId={circle.id}
+        <CallDialog
+          name="removeMember"
+          input={{ circleId: circle.id, userId: removing.userId }}
+          icon="person-remove-outline"
+          tone="danger"
+          title={t("remove.question", { name: removing.name })}
+          message={t("remove.message")}
+          confirmLabel={t("remove.confirm")}
           onClosed={() => setRemoving(undefined)}
         />
       )}
-    </Screen>
+    </>
   );
 }
 
 const styles = StyleSheet.create({
   actions: { flexDirection: "row" },
-  list: { flexGrow: 1, paddingHorizontal: gutters.settings },
 });

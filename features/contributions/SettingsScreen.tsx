@@ -1,4 +1,4 @@
-import { useEffect, useEffectEvent, useState } from "react";
+import { type ReactNode, useState } from "react";
 import { useTranslation } from "react-i18next";
 import { StyleSheet } from "react-native";
 
@@ -8,7 +8,6 @@ import FieldError from "@/components/FieldError";
 import Header from "@/components/Header";
 import NotLoaded from "@/components/NotLoaded";
 import Screen from "@/components/Screen";
-import { showToast } from "@/components/Toast";
 import Type from "@/components/Type";
 import { spacing } from "@/constants/spacing";
 import { MAX_GOAL_CENTS, MAX_PAYMENT_NOTE_LENGTH } from "@/domain/limits";
@@ -16,6 +15,7 @@ import { typedMoney } from "@/domain/money";
 import type { Event } from "@/domain/records/events";
 import LeaveGuard from "@/features/events/form/LeaveGuard";
 import { useAnswers } from "@/features/events/form/useAnswers";
+import { useLeaveOnceSaved } from "@/features/events/form/useLeaveOnceSaved";
 import { useRecord } from "@/lib/live";
 import { useCall } from "@/lib/useCall";
 import { useGoBack } from "@/lib/useGoBack";
@@ -37,11 +37,12 @@ type Props = {
 type EditorProps = Props & {
   storedNote: string;
   hasPledges: boolean;
+  header: ReactNode;
   onLeave: () => void;
 };
 
 function Editor(props: EditorProps) {
-  const { event, turningOn, storedNote, hasPledges, onLeave } = props;
+  const { event, turningOn, storedNote, hasPledges, header, onLeave } = props;
   const { t } = useTranslation(["contributions", "common"]);
   const refusalText = useRefusalText();
   const setUp = useCall("setUpContributions");
@@ -63,15 +64,7 @@ function Editor(props: EditorProps) {
   const goal = useAmount(form.goal, currency, MAX_GOAL_CENTS);
   const goalError = goal.isBlank ? undefined : goal.error;
   const note = useWriting(form.note, MAX_PAYMENT_NOTE_LENGTH);
-
-  // An effect, so that the guard has stood down before the screen is left.
-  const leave = useEffectEvent(() => {
-    showToast(t("settings.saved"));
-    onLeave();
-  });
-  useEffect(() => {
-    if (saved) leave();
-  }, [saved]);
+  useLeaveOnceSaved(saved, t("settings.saved"), onLeave);
 
   function save() {
     setStrict(true);
@@ -87,13 +80,7 @@ function Editor(props: EditorProps) {
 
   return (
     <Screen
-      header={
-        <Header
-          title={t("settings.title")}
-          subtitle={t("title")}
-          onBack={onLeave}
-        />
-      }
+      header={header}
       contentStyle={styles.form}
       footer={
         <>
@@ -158,19 +145,14 @@ export default function SettingsScreen({ event, turningOn }: Props) {
   const goBack = useGoBack(`/events/${event.id}/contributions`);
   const fund = useFund(event, true);
   const totals = useRecord("fundTotals", event.id);
+  const header = (
+    <Header title={t("settings.title")} subtitle={t("title")} onBack={goBack} />
+  );
 
   const awaited = [fund, totals].find(({ data }) => data === undefined);
   if (awaited) {
     return (
-      <Screen
-        header={
-          <Header
-            title={t("settings.title")}
-            subtitle={t("title")}
-            onBack={goBack}
-          />
-        }
-      >
+      <Screen header={header}>
         <NotLoaded problem={awaited.problem} onRetry={awaited.retry} />
       </Screen>
     );
@@ -183,6 +165,7 @@ export default function SettingsScreen({ event, turningOn }: Props) {
       hasPledges={Boolean(
         totals.data?.awaitedCents || totals.data?.receivedCents,
       )}
+      header={header}
       onLeave={goBack}
     />
   );

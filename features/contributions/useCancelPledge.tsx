@@ -2,11 +2,8 @@ import { useState } from "react";
 import { useTranslation } from "react-i18next";
 
 import Button from "@/components/Button";
-import Dialog from "@/components/Dialog";
-import { showToast } from "@/components/Toast";
 import type { Contribution } from "@/domain/records/contributions";
-import { useCall } from "@/lib/useCall";
-import { useRefusalText } from "@/lib/useRefusalText";
+import CallDialog from "@/features/hosting/CallDialog";
 
 import { shownMoney } from "./shown-money";
 
@@ -21,15 +18,7 @@ export const wordsFor = (pledge: Contribution) => ({
  */
 export function useCancelPledge(wording: "cancel" | "dismiss") {
   const { t } = useTranslation("pledges");
-  const refusalText = useRefusalText();
-  const cancel = useCall("cancelPledge");
   const [asked, setAsked] = useState<Contribution>();
-  const [open, setOpen] = useState(false);
-
-  function onSuccess() {
-    setOpen(false);
-    showToast(t("cancel.done"));
-  }
 
   const buttonFor = (pledge: Contribution) =>
     pledge.status === "pledged" && (
@@ -37,29 +26,22 @@ export function useCancelPledge(wording: "cancel" | "dismiss") {
         variant="quiet"
         label={t(`${wording}.action`)}
         spokenLabel={t(`${wording}.spoken`, wordsFor(pledge))}
-        onPress={() => {
-          setAsked(pledge);
-          setOpen(true);
-        }}
+        onPress={() => setAsked(pledge)}
       />
     );
 
-  const dialog = (
-    <Dialog
-      visible={open}
+  const dialog = asked && (
+    <CallDialog
+      name="cancelPledge"
+      input={{ contributionId: asked.id }}
       icon="close-circle"
       tone="danger"
-      title={asked ? t(`${wording}.question`, wordsFor(asked)) : ""}
+      title={t(`${wording}.question`, wordsFor(asked))}
       message={t(`${wording}.message`)}
       confirmLabel={t(`${wording}.confirm`)}
       cancelLabel={t("cancel.keep")}
-      busy={cancel.isPending}
-      error={cancel.error && refusalText(cancel.error)}
-      onConfirm={() =>
-        asked && cancel.mutate({ contributionId: asked.id }, { onSuccess })
-      }
-      onClose={() => setOpen(false)}
-      onClosed={cancel.reset}
+      doneText={t("cancel.done")}
+      onClosed={() => setAsked(undefined)}
     />
   );
 

@@ -8,7 +8,13 @@ import { useRefusalText } from "@/lib/useRefusalText";
 
 type Question = Pick<
   ComponentProps<typeof Dialog>,
-  "icon" | "tone" | "title" | "message" | "confirmLabel" | "children"
+  | "icon"
+  | "tone"
+  | "title"
+  | "message"
+  | "confirmLabel"
+  | "cancelLabel"
+  | "children"
 >;
 
 type Props<N extends CallName> = Question & {

@@ -1,22 +1,20 @@
 import { useRouter } from "expo-router";
 import { useTranslation } from "react-i18next";
 import { StyleSheet, View } from "react-native";
-import { useSafeAreaInsets } from "react-native-safe-area-context";
 
 import Avatar from "@/components/Avatar";
 import EmptyState from "@/components/EmptyState";
 import FieldError from "@/components/FieldError";
 import Header from "@/components/Header";
-import LongList from "@/components/LongList";
 import NotLoaded from "@/components/NotLoaded";
 import Row from "@/components/Row";
-import Screen from "@/components/Screen";
 import Toggle from "@/components/Toggle";
 import Type from "@/components/Type";
-import { gutters, spacing } from "@/constants/spacing";
+import { spacing } from "@/constants/spacing";
 import type { Membership } from "@/domain/records/circles";
 import type { Event } from "@/domain/records/events";
 import { useMembers } from "@/features/circles/circle-queries";
+import PeopleList from "@/features/circles/PeopleList";
 import { useUid } from "@/lib/session";
 import { useCall } from "@/lib/useCall";
 import { useGoBack } from "@/lib/useGoBack";
@@ -49,7 +47,6 @@ export default function CoHostsScreen({ event }: { event: Event }) {
   const { t } = useTranslation("hosting");
   const uid = useUid();
   const router = useRouter();
-  const insets = useSafeAreaInsets();
   const goBack = useGoBack(`/events/${event.id}`);
   const { data: members, problem, retry } = useMembers(event.circleId);
   const isOwner = members?.some(
@@ -95,10 +92,7 @@ export default function CoHostsScreen({ event }: { event: Event }) {
   );
 
   return (
-    <Screen
-      surface="white"
-      scroll={false}
-      gutter="none"
+    <PeopleList
       header={
         <Header
           title={t("coHosts.title")}
@@ -106,21 +100,15 @@ export default function CoHostsScreen({ event }: { event: Event }) {
           onBack={goBack}
         />
       }
-    >
-      <LongList
-        data={listed}
-        renderItem={renderMember}
-        initialNumToRender={16}
-        ListHeaderComponent={about || null}
-        ListEmptyComponent={nobody}
-        contentContainerStyle={[styles.list, { paddingBottom: insets.bottom }]}
-      />
-    </Screen>
+      data={listed}
+      renderItem={renderMember}
+      ListHeaderComponent={about || null}
+      ListEmptyComponent={nobody}
+    />
   );
 }
 
 const styles = StyleSheet.create({
-  list: { flexGrow: 1, paddingHorizontal: gutters.settings },
   about: { marginVertical: spacing.md },
   member: {
     flexDirection: "row",

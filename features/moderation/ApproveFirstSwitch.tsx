@@ -2,11 +2,11 @@ import { useState } from "react";
 import { useTranslation } from "react-i18next";
 import { StyleSheet, View } from "react-native";
 
-import Dialog from "@/components/Dialog";
 import { showToast } from "@/components/Toast";
 import Toggle from "@/components/Toggle";
 import { spacing } from "@/constants/spacing";
 import type { Event } from "@/domain/records/events";
+import CallDialog from "@/features/hosting/CallDialog";
 import { useCall } from "@/lib/useCall";
 import { useRefusalText } from "@/lib/useRefusalText";
 
@@ -22,10 +22,7 @@ export default function ApproveFirstSwitch({ event }: { event: Event }) {
   const turn = (on: boolean) =>
     mutate(
       { eventId: event.id, on },
-      {
-        onSuccess: () => setAsking(false),
-        onError: (error) => showToast(refusalText(error)),
-      },
+      { onError: (error) => showToast(refusalText(error)) },
     );
 
   return (
@@ -40,16 +37,17 @@ export default function ApproveFirstSwitch({ event }: { event: Event }) {
           on || waiting?.length === 0 ? turn(on) : setAsking(true)
         }
       />
-      <Dialog
-        visible={asking}
-        icon="hourglass-outline"
-        title={t("approveFirst.offTitle")}
-        message={t("approveFirst.offMessage")}
-        confirmLabel={t("approveFirst.off")}
-        busy={isPending}
-        onConfirm={() => turn(false)}
-        onClose={() => setAsking(false)}
-      />
+      {asking && (
+        <CallDialog
+          name="setApproveFirst"
+          input={{ eventId: event.id, on: false }}
+          icon="hourglass-outline"
+          title={t("approveFirst.offTitle")}
+          message={t("approveFirst.offMessage")}
+          confirmLabel={t("approveFirst.off")}
+          onClosed={() => setAsking(false)}
+        />
+      )}
     </View>
   );
 }

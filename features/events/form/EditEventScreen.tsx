@@ -1,4 +1,4 @@
-import { useEffect, useEffectEvent, useMemo, useState } from "react";
+import { type ReactNode, useMemo, useState } from "react";
 import { useTranslation } from "react-i18next";
 
 import Button from "@/components/Button";
@@ -6,7 +6,6 @@ import FieldError from "@/components/FieldError";
 import Header from "@/components/Header";
 import NotLoaded from "@/components/NotLoaded";
 import Screen from "@/components/Screen";
-import { showToast } from "@/components/Toast";
 import Type from "@/components/Type";
 import { accentAt } from "@/constants/colors";
 import type { Event, Stage } from "@/domain/records/events";
@@ -21,6 +20,7 @@ import LeaveGuard from "./LeaveGuard";
 import { EDITABLE_PARTS, firstFaultyPart, parts } from "./parts";
 import { useAnswers } from "./useAnswers";
 import { useFormWords } from "./useFormWords";
+import { useLeaveOnceSaved } from "./useLeaveOnceSaved";
 import { useUpdateEvent } from "./useSaveEvent";
 
 type Props = {
@@ -29,12 +29,13 @@ type Props = {
   part?: string;
 };
 
-function Editor({
-  event,
-  stages,
-  part,
-  onLeave,
-}: Props & { stages: Stage[]; onLeave: () => void }) {
+type EditorProps = Props & {
+  stages: Stage[];
+  header: ReactNode;
+  onLeave: () => void;
+};
+
+function Editor({ event, stages, part, header, onLeave }: EditorProps) {
   const { t } = useTranslation("events");
   const words = useFormWords();
   const refusalText = useRefusalText();
@@ -55,15 +56,7 @@ function Editor({
   const reading = readForm(form);
   const summaries = words.summaries(form);
   const busy = update.isPending || saved;
-
-  // An effect, so that the guard has stood down before the screen is left.
-  const leave = useEffectEvent(() => {
-    showToast(t("edit.done"));
-    onLeave();
-  });
-  useEffect(() => {
-    if (saved) leave();
-  }, [saved]);
+  useLeaveOnceSaved(saved, t("edit.done"), onLeave);
 
   function save() {
     setStrict(true);
@@ -73,7 +66,7 @@ function Editor({
 
   return (
     <Screen
-      header={<Header title={t("edit.title")} onBack={onLeave} />}
+      header={header}
       footer={
         <>
           <FieldError
@@ -126,13 +119,20 @@ export default function EditEventScreen({ event, part }: Props) {
   const { t } = useTranslation("events");
   const goBack = useGoBack(`/events/${event.id}`);
   const { data: stages, problem, retry } = useStages(event.id);
+  const header = <Header title={t("edit.title")} onBack={goBack} />;
 
   if (stages)
     return (
-      <Editor event={event} stages={stages} part={part} onLeave={goBack} />
+      <Editor
+        event={event}
+        stages={stages}
+        part={part}
+        header={header}
+        onLeave={goBack}
+      />
     );
   return (
-    <Screen header={<Header title={t("edit.title")} onBack={goBack} />}>
+    <Screen header={header}>
       <NotLoaded problem={problem} onRetry={retry} />
     </Screen>
   );

@@ -1,9 +1,8 @@
 import { useRouter } from "expo-router";
-import { useEffect, useState } from "react";
+import { useState } from "react";
 import { useTranslation } from "react-i18next";
 
 import StepForm from "@/components/StepForm";
-import { showToast } from "@/components/Toast";
 import { useSteps } from "@/components/useSteps";
 import RoomEstimate from "@/features/storage/RoomEstimate";
 import { useGoBack } from "@/lib/useGoBack";
@@ -15,6 +14,7 @@ import LeaveGuard from "./LeaveGuard";
 import { EDITABLE_PARTS, firstFaultyPart, parts } from "./parts";
 import { useAnswers } from "./useAnswers";
 import { useFormWords } from "./useFormWords";
+import { useLeaveOnceSaved } from "./useLeaveOnceSaved";
 import { useOwnCircleIds } from "./useOwnCircleIds";
 import { useCreateEvent } from "./useSaveEvent";
 
@@ -43,11 +43,9 @@ export default function NewEventScreen({
   const mayYetAsk = !circleId && !circles.data && !circles.problem;
 
   const eventId = creation.data;
-  useEffect(() => {
-    if (!eventId) return;
-    showToast(t("create.done"));
-    router.replace(`/events/${eventId}`);
-  }, [eventId, router, t]);
+  useLeaveOnceSaved(Boolean(eventId), t("create.done"), () =>
+    router.replace(`/events/${eventId}`),
+  );
 
   const reading = readForm(form);
   const faulty = firstFaultyPart(reading);
@@ -102,7 +100,6 @@ export default function NewEventScreen({
           {...fieldsProps}
           form={form}
           reading={reading}
-
           onChange={change}
         />
         {isLast && <RoomEstimate circleId={form.circleId} />}

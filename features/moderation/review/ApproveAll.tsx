@@ -2,10 +2,8 @@ import { useState } from "react";
 import { useTranslation } from "react-i18next";
 
 import Button from "@/components/Button";
-import Dialog from "@/components/Dialog";
 import type { Photo } from "@/domain/records/photos";
-import { useCall } from "@/lib/useCall";
-import { useRefusalText } from "@/lib/useRefusalText";
+import CallDialog from "@/features/hosting/CallDialog";
 
 import { QUEUE_WINDOW, useQueueSize } from "../queues";
 
@@ -18,14 +16,10 @@ type Props = {
 
 export default function ApproveAll({ eventId, waiting, disabled }: Props) {
   const { t } = useTranslation("moderation");
-  const refusalText = useRefusalText();
   const sizeOf = useQueueSize();
-  const approve = useCall("approveAllPhotos");
-  const [asking, setAsking] = useState(false);
   // Fixed when the question is asked, so that the answer covers nothing that arrives behind it.
-  const [asked, setAsked] = useState(waiting);
-  const last = asked.length < QUEUE_WINDOW ? asked.at(-1) : undefined;
-  const close = () => setAsking(false);
+  const [asked, setAsked] = useState<Photo[]>();
+  const last = asked && asked.length < QUEUE_WINDOW ? asked.at(-1) : undefined;
 
   return (
     <>
@@ -35,30 +29,21 @@ export default function ApproveAll({ eventId, waiting, disabled }: Props) {
           icon="checkmark-done"
           label={t("review.all")}
           disabled={disabled}
-          onPress={() => {
-            setAsked(waiting);
-            setAsking(true);
-          }}
+          onPress={() => setAsked(waiting)}
         />
       )}
-      <Dialog
-        visible={asking}
-        icon="checkmark-done"
-        tone="mint"
-        title={t("review.allTitle", { photos: sizeOf(asked) })}
-        message={t("review.allMessage")}
-        confirmLabel={t("review.all")}
-        busy={approve.isPending}
-        error={approve.error && refusalText(approve.error)}
-        onConfirm={() =>
-          approve.mutate(
-            { eventId, arrivedBy: last?.arrivedAt ?? null },
-            { onSuccess: close },
-          )
-        }
-        onClose={close}
-        onClosed={approve.reset}
-      />
+      {asked && (
+        <CallDialog
+          name="approveAllPhotos"
+          input={{ eventId, arrivedBy: last?.arrivedAt ?? null }}
+          icon="checkmark-done"
+          tone="mint"
+          title={t("review.allTitle", { photos: sizeOf(asked) })}
+          message={t("review.allMessage")}
+          confirmLabel={t("review.all")}
+          onClosed={() => setAsked(undefined)}
+        />
+      )}
     </>
   );
 }
