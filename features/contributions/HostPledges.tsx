@@ -1,25 +1,23 @@
-import { type ReactNode, useState } from "react";
+import type { ReactNode } from "react";
 import { useTranslation } from "react-i18next";
 import { StyleSheet, View } from "react-native";
 
 import Button from "@/components/Button";
 import FilterField from "@/components/FilterField";
 import NotLoaded from "@/components/NotLoaded";
-import { plain } from "@/components/PickerSheet";
 import { showToast } from "@/components/Toast";
 import Type from "@/components/Type";
 import { spacing } from "@/constants/spacing";
 import type { Contribution } from "@/domain/records/contributions";
-import { useRecords } from "@/lib/live";
+import { useNameSearch } from "@/features/hosting/useNameSearch";
 import { useCall } from "@/lib/useCall";
 import { useRefusalText } from "@/lib/useRefusalText";
 
 import PledgeCard from "./PledgeCard";
 import { useCancelPledge, wordsFor } from "./useCancelPledge";
 
-/** More are read than drawn, so that the search finds them. */
-const READ_AT_ONCE = 500;
-const DRAWN_AT_ONCE = 25;
+const PLEDGES_PER_PAGE = 25;
+const SEARCH_FROM = 13;
 
 type PledgeProps = { pledge: Contribution; dismiss: ReactNode };
 
@@ -71,53 +69,37 @@ function HostPledge({ pledge, dismiss }: PledgeProps) {
 export default function HostPledges({ eventId }: { eventId: string }) {
   const { t } = useTranslation(["contributions", "common"]);
   const dismissal = useCancelPledge("dismiss");
-  const [query, setQuery] = useState("");
-  const [drawn, setDrawn] = useState(DRAWN_AT_ONCE);
-  // What was read before the limit last grew stays on show until the longer list arrives.
-  const [earlier, setEarlier] = useState<Contribution[]>();
-  const limit = (earlier?.length ?? 0) + READ_AT_ONCE;
-  const {
-    data: pledges = earlier,
-    problem,
-    retry,
-  } = useRecords(
-    {
-      from: "contributions",
-      where: [["eventId", "==", eventId]],
-      orderBy: [["pledgedAt", "desc"]],
-      limit,
-    },
-    { bulky: true },
-  );
+  const { read, shown, awaited, hasMore, showMore, typed, search } =
+    useNameSearch(
+      {
+        from: "contributions",
+        where: [["eventId", "==", eventId]],
+        orderBy: [["pledgedAt", "desc"]],
+        limit: PLEDGES_PER_PAGE,
+      },
+      ({ makerName }) => makerName,
+    );
+  const loading = awaited && <NotLoaded compact {...awaited} />;
 
-  if (!pledges) return <NotLoaded compact problem={problem} onRetry={retry} />;
-  if (pledges.length === 0) return <Type tone="quiet">{t("list.empty")}</Type>;
-
-  const found = pledges.filter(({ makerName }) =>
-    plain(makerName).includes(plain(query.trim())),
-  );
-  const showMore = () => {
-    if (found.length <= drawn) setEarlier(pledges);
-    setDrawn(drawn + DRAWN_AT_ONCE);
-  };
-
+  if (read.length === 0)
+    return loading ?? <Type tone="quiet">{t("list.empty")}</Type>;
   return (
     <View style={styles.pledges}>
       <Type variant="hint" tone="quiet">
         {t("list.private")}
       </Type>
-      {pledges.length > DRAWN_AT_ONCE / 2 && (
+      {read.length >= SEARCH_FROM && (
         <FilterField
           label={t("list.search")}
-          value={query}
-          onChangeText={setQuery}
+          value={typed}
+          onChangeText={search}
         />
       )}
-      {found.length === 0 && (
-        <Type tone="quiet">{t("common:noMatches", { query })}</Type>
+      {shown.length === 0 && !awaited && (
+        <Type tone="quiet">{t("common:noMatches", { query: typed })}</Type>
       )}
       <View role="list" aria-label={t("list.title")}>
-        {found.slice(0, drawn).map((pledge) => (
+        {shown.map((pledge) => (
           <HostPledge
             key={pledge.id}
             pledge={pledge}
@@ -126,7 +108,8 @@ export default function HostPledges({ eventId }: { eventId: string }) {
         ))}
       </View>
       {dismissal.dialog}
-      {(found.length > drawn || pledges.length === limit) && (
+      {loading}
+      {hasMore && (
         <Button variant="quiet" label={t("list.more")} onPress={showMore} />
       )}
     </View>

@@ -1,20 +1,17 @@
 import { useCallback, useState } from "react";
 import { useTranslation } from "react-i18next";
 import { StyleSheet } from "react-native";
-import { useSafeAreaInsets } from "react-native-safe-area-context";
 
 import EmptyState from "@/components/EmptyState";
 import FilterField from "@/components/FilterField";
 import Header from "@/components/Header";
-import LongList from "@/components/LongList";
 import MenuSheet from "@/components/MenuSheet";
 import NotLoaded from "@/components/NotLoaded";
-import { plain } from "@/components/PickerSheet";
-import Screen from "@/components/Screen";
 import Section from "@/components/Section";
 import Type from "@/components/Type";
-import { gutters, spacing } from "@/constants/spacing";
+import { spacing } from "@/constants/spacing";
 import type { Event, Guest } from "@/domain/records/events";
+import PeopleList from "@/features/circles/PeopleList";
 import ReplaceLinkRow from "@/features/invite/ReplaceLinkRow";
 import { useGoBack } from "@/lib/useGoBack";
 
@@ -26,46 +23,45 @@ const SEARCH_FROM = 9;
 
 export default function GuestsScreen({ event }: { event: Event }) {
   const { t } = useTranslation(["hosting", "common"]);
-  const insets = useSafeAreaInsets();
   const goBack = useGoBack(`/events/${event.id}`);
-  const { guests, showMore, problem, retry } = useGuests(event);
-  const [query, setQuery] = useState("");
+  const { read, shown, count, awaited, showMore, typed, search } =
+    useGuests(event);
   const [chosen, setChosen] = useState<Guest>();
   const [step, setStep] = useState<GuestAction | "menu">();
   const close = () => setStep(undefined);
-  const sought = plain(query).trim();
-  const found = guests
-    ?.filter(
-      ({ displayName }) => !sought || plain(displayName).includes(sought),
-    )
-    .sort((one, other) => Number(one.removed) - Number(other.removed));
-  const count = guests?.filter(({ removed }) => !removed).length ?? 0;
 
   const choose = useCallback((guest: Guest) => {
     setChosen(guest);
     setStep(guest.removed ? "menu" : "remove");
   }, []);
 
-  const head = guests?.length ? (
+  const head = read.length > 0 && (
     <>
       <ReplaceLinkRow eventId={event.id} />
-      <Section title={t("guests.count", { count })} style={styles.section}>
-        {guests.length >= SEARCH_FROM && (
+      <Section
+        title={
+          count === undefined ? t("guests.title") : t("guests.count", { count })
+        }
+        style={styles.section}
+      >
+        {read.length >= SEARCH_FROM && (
           <FilterField
             label={t("guests.search")}
-            value={query}
-            onChangeText={setQuery}
+            value={typed}
+            onChangeText={search}
             style={styles.search}
           />
         )}
       </Section>
     </>
-  ) : null;
+  );
 
   function renderNobody() {
-    if (!guests) return <NotLoaded problem={problem} onRetry={retry} />;
-    if (guests.length > 0)
-      return <Type tone="quiet">{t("common:noMatches", { query })}</Type>;
+    if (awaited) return <NotLoaded {...awaited} compact={read.length > 0} />;
+    if (read.length > 0)
+      return (
+        <Type tone="quiet">{t("common:noMatches", { query: typed })}</Type>
+      );
     return (
       <EmptyState
         art="invite"
@@ -76,29 +72,28 @@ export default function GuestsScreen({ event }: { event: Event }) {
   }
 
   return (
-    <Screen
-      surface="white"
-      scroll={false}
-      gutter="none"
-      header={
-        <Header
-          title={t("guests.title")}
-          subtitle={event.title}
-          onBack={goBack}
-        />
-      }
-    >
-      <LongList
-        data={found}
+    <>
+      <PeopleList
+        header={
+          <Header
+            title={t("guests.title")}
+            subtitle={event.title}
+            onBack={goBack}
+          />
+        }
+        data={shown}
         renderItem={({ item }) => (
           <GuestRow guest={item} timeZone={event.timeZone} onAct={choose} />
         )}
-        initialNumToRender={16}
-        keyboardShouldPersistTaps="handled"
         onEndReached={showMore}
-        ListHeaderComponent={head}
+        onEndReachedThreshold={1}
+        ListHeaderComponent={head || null}
         ListEmptyComponent={renderNobody()}
-        contentContainerStyle={[styles.list, { paddingBottom: insets.bottom }]}
+        ListFooterComponent={
+          awaited && shown.length > 0 ? (
+            <NotLoaded {...awaited} compact />
+          ) : null
+        }
       />
       <MenuSheet
         visible={step === "menu"}
@@ -122,12 +117,11 @@ export default function GuestsScreen({ event }: { event: Event }) {
       {chosen && step && step !== "menu" && (
         <GuestQuestion guest={chosen} action={step} onClosed={close} />
       )}
-    </Screen>
+    </>
   );
 }
 
 const styles = StyleSheet.create({
-  list: { flexGrow: 1, paddingHorizontal: gutters.settings },
   section: { marginTop: spacing.sm },
   search: { marginBottom: spacing.sm },
 });

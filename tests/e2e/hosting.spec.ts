@@ -1,16 +1,19 @@
 import { stack } from "@/dev/stack/layout";
 import { tableCardsLink } from "@/domain/venue-pages";
+import { collection } from "@/functions/database";
+import { findRecord } from "@/functions/records";
 
-import { expectLoaded, photoBy } from "../support/album-screens";
+import { expectLoaded, photoBy, scrollDownTo } from "../support/album-screens";
 import {
   asFile,
   choosePhotos,
   joinAsGuest,
   libraryButton,
 } from "../support/guest-page";
-import { scan } from "../support/hosting";
-import { addMember, newEvent, newUser } from "../support/people";
+import { plantGuests, scan } from "../support/hosting";
+import { addMember, newEvent, newGuest, newUser } from "../support/people";
 import { makePhoto } from "../support/pictures";
+import { pledge } from "../support/pledges";
 import { expect, test } from "./fixtures";
 
 const ENDED = "This invite has ended.";
@@ -103,4 +106,48 @@ test("a co-host removes a guest with their photos and replaces the link, which k
     expect(html).not.toMatch(new RegExp(`wedding|${event.eventId}`));
     await expect(newcomer.getByText(ENDED)).toBeVisible();
   }
+});
+
+test("a host counts, scrolls to and finds guests and pledges beyond the first page", async ({
+  openApp,
+}) => {
+  const host = await newUser();
+  const event = await newEvent(host, { contributionsMode: "gift" });
+  const names = Array.from({ length: 129 }, (_, n) => `Cousin ${n}`);
+  await plantGuests(event, [...names, "Zoë"]);
+  const { contributionId } = await pledge(
+    await newGuest(event, "Inês"),
+    event,
+    500,
+  );
+  const model = await findRecord("contributions", contributionId);
+  await Promise.all(
+    names
+      .slice(0, 60)
+      .map((makerName) =>
+        collection("contributions").add({
+          ...model,
+          makerName,
+          pledgedAt: model.pledgedAt + 1,
+        }),
+      ),
+  );
+  const page = await openApp(host, `/events/${event.eventId}/guests`);
+  const named = (name) => page.getByText(name, { exact: true });
+
+  await expect(named("131 guests")).toBeVisible();
+  await press(page, "Remove Cousin 0");
+  await press(page, "Remove");
+  await expect(named("130 guests")).toBeVisible();
+  await expect(page.getByRole("dialog")).toHaveCount(0);
+  await scrollDownTo(page, named("Cousin 60"));
+  await page.getByLabel("Search guests").fill("zoe");
+  await expect(named("Zoë")).toBeVisible();
+
+  await page.goto(`/events/${event.eventId}/contributions`);
+  await expect(page.getByRole("listitem")).toHaveCount(25);
+  await press(page, "Show more");
+  await expect(page.getByRole("listitem")).toHaveCount(50);
+  await page.getByLabel("Find a name").fill("ines");
+  await expect(page.getByRole("listitem")).toHaveText([/Inês/]);
 });
