@@ -8,6 +8,7 @@ import Row from "@/components/Row";
 import Screen from "@/components/Screen";
 import Section from "@/components/Section";
 import ContactRow from "@/features/legal/ContactRow";
+import CreditsRow from "@/features/legal/CreditsRow";
 import PushToggle from "@/features/push/PushToggle";
 import { useGoBack } from "@/lib/useGoBack";
 
@@ -74,6 +75,7 @@ export default function SettingsScreen() {
           label={t("legal:terms.title")}
           onPress={() => router.push("/terms")}
         />
+        <CreditsRow />
         <ContactRow />
         <Row
           icon="information-circle-outline"
