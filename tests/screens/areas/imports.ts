@@ -1,6 +1,7 @@
 import sharp from "sharp";
 
 import { drawScene } from "@/dev/seed/scenes";
+import { collection } from "@/functions/database";
 
 import {
   beginImport,
@@ -17,6 +18,19 @@ const small = async (scene) =>
   sharp(await drawScene(scene, "import"))
     .resize(600)
     .toBuffer();
+
+/** Resolves to the id of an import that has come part of the way. */
+async function pausedImport(person, fields) {
+  const { id } = await beginImport(person, { deviceId: fields.pausedFor });
+  await collection("importJobs")
+    .doc(id)
+    .update({
+      ...{ total: 12_480, done: 4210, imported: 4126, duplicates: 84 },
+      status: "paused",
+      ...fields,
+    });
+  return id;
+}
 
 const rows: Area["rows"] = [
   {
@@ -45,6 +59,12 @@ const rows: Area["rows"] = [
     params: ({ runningId }) => ({ importId: runningId }),
     steps: { stop: ({ press }) => press("imports:stop.action") },
   },
+  ...["paused", "reconnect"].map((standing) => ({
+    name: `import-${standing}`,
+    route: "/import/[importId]",
+    params: (world) => ({ importId: world[`${standing}Id`] }),
+    states: ["filled" as const],
+  })),
   {
     name: "import-summary",
     route: "/import/[importId]",
@@ -98,6 +118,12 @@ export const imports: Area = {
       importer,
       importId: finished.id,
       runningId: running.id,
+      pausedId: await pausedImport(importer, { pausedFor: "user" }),
+      reconnectId: await pausedImport(importer, {
+        pausedFor: "reconnect",
+        source: "facebook",
+        deviceId: null,
+      }),
       privateAlbumId: (await sourceAlbumsOf(importer))[ALBUM].albumId,
     };
   },

@@ -72,7 +72,10 @@ export const moments: Area = {
           await close();
           await press("moments:menu");
         },
-        async remove({ press }) {
+        caption: ({ press }) => press("moments:caption.edit"),
+        async remove({ close, press }) {
+          await close();
+          await press("moments:menu");
           await press("moments:remove.title");
           await press("photos:photoBy", "checkbox");
         },
@@ -94,7 +97,11 @@ export const moments: Area = {
       route: "/people/[personId]",
       arrive: async (hands, world) => world.filled && findPeople(hands, world),
       steps: {
-        merge: ({ press }) => press("people:merge.action"),
+        name: ({ press }) => press("people:name.change"),
+        async merge({ close, press }) {
+          await close();
+          await press("people:merge.action");
+        },
         async split({ close, press }) {
           await close();
           await press("people:split.action");
