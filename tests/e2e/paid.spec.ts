@@ -113,4 +113,16 @@ test("someone who is refused buys a plan, finds a photo and plays a video, which
   await expect(other.getByText("In this order?")).toBeVisible();
   await other.getByRole("button", { name: "Next" }).click();
   await expect(other.getByText("watch this video but not save")).toBeVisible();
+
+  const title = "Our day สวัสดี";
+  await other.getByRole("textbox", { name: "Title" }).fill(title);
+  await other.getByRole("button", { name: "Create video" }).click();
+  await expect(
+    other.getByText("can’t show some of these letters"),
+  ).toBeVisible();
+  await other.getByRole("button", { name: "Create it anyway" }).click();
+  await other.waitForURL(/\/videos\/(?!new)/);
+  expect(
+    await findRecord("videoJobs", other.url().split("/").at(-1)),
+  ).toMatchObject({ title });
 });

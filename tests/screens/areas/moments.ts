@@ -1,3 +1,5 @@
+import { FieldValue } from "firebase-admin/firestore";
+
 import { collection } from "@/functions/database";
 import { findRecord } from "@/functions/records";
 
@@ -5,7 +7,7 @@ import { photosIn } from "../../support/importing";
 import type { Area } from "../area";
 import { drawnPeople, storePeople } from "../drawn-people";
 
-/** Resolves to the Moment's key and the id of its shared copy. */
+/** Resolves to the Moment's key, and the ids of its record and its shared copy. */
 async function shareOuting({ host, circleId, circleAlbumId }) {
   const photos = await photosIn(circleAlbumId);
   const words = {
@@ -28,8 +30,12 @@ async function shareOuting({ host, circleId, circleAlbumId }) {
     circleId,
     photoIds: photos.map(({ id }) => id),
   });
-  return { momentKey: photos[0].fileId, sharedMomentId };
+  return { momentKey: photos[0].fileId, momentId, sharedMomentId };
 }
+
+/** The rules refuse each edit of a record that has a field which they don't know. */
+const setStrayField = ({ momentId }, stray) =>
+  collection("moments").doc(momentId).update({ stray });
 
 const withPeople = new WeakSet();
 
@@ -79,6 +85,27 @@ export const moments: Area = {
           await press("moments:remove.title");
           await press("photos:photoBy", "checkbox");
         },
+      },
+    },
+    {
+      name: "moment-unsaved",
+      route: "/moments/[momentKey]",
+      states: ["filled"],
+      async arrive({ page, press, text, type }, world) {
+        await setStrayField(world, true);
+        await press("moments:caption.spoken");
+        await type("moments:caption.label", "Never stored");
+        await press("common:save");
+        await page.getByText(text("moments:unsaved.failed")).waitFor();
+        await page.getByRole("dialog").waitFor({ state: "detached" });
+      },
+      steps: { discard: ({ press }) => press("moments:unsaved.discard") },
+      async leave({ page, press, text }, world) {
+        await press("moments:unsaved.discard");
+        await page
+          .getByText(text("moments:unsaved.failed"))
+          .waitFor({ state: "detached" });
+        await setStrayField(world, FieldValue.delete());
       },
     },
     { name: "shared-moment", route: "/shared/[sharedMomentId]" },
