@@ -1,6 +1,7 @@
 import { createHash } from "node:crypto";
 
 import type {
+  CollectionReference,
   DocumentData,
   DocumentReference,
   DocumentSnapshot,
@@ -54,6 +55,30 @@ export async function findRecord<N extends CollectionName>(
   transaction?: Transaction,
 ) {
   return findDocument(collection(name).doc(id), transaction);
+}
+
+/** Those of the records that exist, each once, in one round trip. */
+export async function findAll<T>(
+  records: CollectionReference<T>,
+  ids: string[],
+  transaction?: Transaction,
+) {
+  if (ids.length === 0) return [];
+  const documents = [...new Set(ids)].map((id) => records.doc(id));
+  const found = (await (transaction?.getAll(...documents) ??
+    records.firestore.getAll(
+      ...(documents as never[]),
+    ))) as DocumentSnapshot<T>[];
+  return found.flatMap((snapshot) => snapshot.data() ?? []) as T[];
+}
+
+export async function findById<T extends { id: string }>(
+  records: CollectionReference<T>,
+  ids: string[],
+  transaction?: Transaction,
+) {
+  const found = await findAll(records, ids, transaction);
+  return new Map(found.map((record) => [record.id, record]));
 }
 
 export async function listRecords<T>(query: Query<T>) {

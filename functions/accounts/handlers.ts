@@ -15,9 +15,8 @@ import { files } from "../files/stored-file";
 import type { Handler } from "../handler";
 import { queueJob } from "../jobs/queue";
 import { warnThat } from "../log";
-import { findById } from "../photos/photo-records";
 import { queuePush } from "../push/devices";
-import { countRecords, listRecords } from "../records";
+import { countRecords, findById, listRecords } from "../records";
 import { provesOwnership } from "../sign-in/own-code";
 import { deleteSignIn } from "./sign-in";
 

@@ -10,8 +10,8 @@ import { purgeFiles } from "../files/release";
 import { files } from "../files/stored-file";
 import { unsetCover } from "../photos/covers";
 import { dropPhotos } from "../photos/dropping";
-import { findAll, findById, findPhotos } from "../photos/photo-records";
-import { findRecord } from "../records";
+import { findPhotos } from "../photos/photo-records";
+import { findAll, findById, findRecord } from "../records";
 import { refreshUsage } from "../storage/usage";
 import { inPages, oneByOne } from "./steps";
 

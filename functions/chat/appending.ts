@@ -4,7 +4,7 @@ import type { Message } from "@/domain/records/chat";
 import { Refusal } from "@/domain/refusals";
 
 import { collection, stored } from "../database";
-import { findAll } from "../photos/photo-records";
+import { findAll } from "../records";
 import { inBatches } from "./batches";
 import { compose, type Sending, type Sent } from "./drafts";
 import { excerptOf } from "./excerpt";

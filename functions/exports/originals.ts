@@ -8,7 +8,8 @@ import { collection } from "../database";
 import { copyKey, originalKey } from "../files/objects";
 import { files, findFile, type StoredFile } from "../files/stored-file";
 import type { MediaStore } from "../media/media-store";
-import { findAll, hasArrived } from "../photos/photo-records";
+import { hasArrived } from "../photos/photo-records";
+import { findAll } from "../records";
 
 /** An album's photos with their files, oldest first, from the one after the cursor. */
 export async function* photosAfter(

@@ -2,9 +2,10 @@ import type { Transaction } from "firebase-admin/firestore";
 
 import { collection, stored } from "../database";
 import { files, findFile } from "../files/stored-file";
-import { changedNow, findPhotos } from "../photos/photo-records";
+import { findPhotos } from "../photos/photo-records";
 import { recordPlace, type WholePhoto } from "../photos/recording";
 import { tallyUploaders } from "../photos/uploader-tally";
+import { changedNow } from "../stamps";
 
 /**
  * The same bytes may come again with a date, caption or place that they first came without. Every
@@ -34,10 +35,11 @@ export async function planCompletion(
     for (const photo of copies) {
       const isPrivate = photo.circleId === null;
       if (!isPrivate && !date) continue;
-      transaction.update(collection("photos").doc(photo.id), {
+      const document = collection("photos").doc(photo.id);
+      transaction.update(document, {
         ...(date && stored(date)),
         ...(isPrivate && words),
-        ...changedNow(),
+        ...changedNow(transaction, document),
       });
       if (isPrivate) recordPlace(transaction, { ...twin, photo, place });
     }

@@ -9,9 +9,8 @@ import { exclusively } from "../exclusively";
 import type { CallRequest, Handler } from "../handler";
 import { queueJob } from "../jobs/queue";
 import { showInAlbum } from "../photos/copies";
-import { findAll, findById } from "../photos/photo-records";
 import { memberAlbumAccess, photosWithRights } from "../photos/rights";
-import { derivedId } from "../records";
+import { derivedId, findAll, findById } from "../records";
 
 type Request = CallRequest<"mapSourceAlbums">;
 type Choice = Request["input"]["choices"][number];

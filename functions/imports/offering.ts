@@ -1,4 +1,4 @@
-import { getFirestore, type Transaction } from "firebase-admin/firestore";
+import type { Transaction } from "firebase-admin/firestore";
 
 import { chunksOf } from "@/domain/chunks";
 import { libraryAlbumIdOf } from "@/domain/ids";
@@ -14,9 +14,9 @@ import { collection } from "../database";
 import { importedRefs, refIdOf } from "../files/imported-refs";
 import { files } from "../files/stored-file";
 import { findWholePhotos, planCopies } from "../photos/copies";
-import { findAll, findById } from "../photos/photo-records";
-import { findRecord } from "../records";
+import { findAll, findById, findRecord } from "../records";
 import type { ServerServices } from "../services";
+import { stamping } from "../stamps";
 import { inTurn } from "../storage/turns";
 import { type Filing, planFilings, privately } from "./filing";
 import { itemIdOf, recordItems } from "./items";
@@ -140,7 +140,7 @@ export async function offerItems(
   const wanted: string[] = [];
   for (const offers of chunksOf([...byRef.values()], ITEMS_PER_TRANSACTION)) {
     const refs = await inTurn([job.id], () =>
-      getFirestore().runTransaction((transaction) =>
+      stamping((transaction) =>
         settleKnown(transaction, services, job, offers),
       ),
     );

@@ -8,8 +8,7 @@ import type {
 } from "@/domain/records/imports";
 
 import { collection } from "../database";
-import { findById } from "../photos/photo-records";
-import { derivedId } from "../records";
+import { derivedId, findById } from "../records";
 
 /** Of the record that stands for an import's photos in no album. */
 export const looseIdOf = (importId: string) => `loose_${importId}`;

@@ -3,7 +3,7 @@ import { FieldValue, type Transaction } from "firebase-admin/firestore";
 import type { ImportCounts, ImportJob } from "@/domain/records/imports";
 
 import { serverCollection } from "../database";
-import { findAll } from "../photos/photo-records";
+import { findAll } from "../records";
 
 /** Well above the number of items that one import takes at once. */
 const TALLY_COUNT = 16;

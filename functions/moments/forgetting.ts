@@ -4,7 +4,7 @@ import { chunksOf } from "@/domain/chunks";
 import { withoutFiles } from "@/domain/moments/forgetting";
 
 import { collection, VALUES_PER_QUERY } from "../database";
-import { findAll } from "../photos/photo-records";
+import { findAll } from "../records";
 
 /** Each file makes three alternatives: it anchors a Moment, was removed from it, or was put back. */
 const FILES_PER_QUERY = VALUES_PER_QUERY / 3;

@@ -5,8 +5,9 @@ import type { Photo } from "@/domain/records/photos";
 import { circleAccess } from "../access";
 import { files } from "../files/stored-file";
 import type { Caller } from "../handler";
-import { findAll, findPhotos } from "../photos/photo-records";
+import { findPhotos } from "../photos/photo-records";
 import { photosWithRights } from "../photos/rights";
+import { findAll } from "../records";
 import type { ServerServices } from "../services";
 
 /** A private album's photos follow the library's in the same way, but are their owner's to share. */

@@ -1,8 +1,4 @@
-import {
-  FieldValue,
-  getFirestore,
-  type Transaction,
-} from "firebase-admin/firestore";
+import { FieldValue, type Transaction } from "firebase-admin/firestore";
 
 import { chunksOf } from "@/domain/chunks";
 import { MAX_PHOTOS_PER_CALL } from "@/domain/limits";
@@ -12,10 +8,11 @@ import { albumAccess } from "../access";
 import { collection } from "../database";
 import { files } from "../files/stored-file";
 import type { Caller } from "../handler";
-import { derivedId } from "../records";
+import { derivedId, findById } from "../records";
 import type { ServerServices } from "../services";
+import { stamping } from "../stamps";
 import { inTurn } from "../storage/turns";
-import { findById, findPhotos, hasArrived } from "./photo-records";
+import { findPhotos, hasArrived } from "./photo-records";
 import { recordPhotos, type WholePhoto } from "./recording";
 import { statusOnArrival } from "./status";
 import { albumContents, contentIdOf } from "./twins";
@@ -156,7 +153,7 @@ export async function showInAlbum(
   const copies = [];
   for (const ids of chunksOf(photoIds, MAX_PHOTOS_PER_CALL)) {
     const made = await inTurn([caller.uid], () =>
-      getFirestore().runTransaction((transaction) => show(transaction, ids)),
+      stamping((transaction) => show(transaction, ids)),
     );
     copies.push(...made);
   }

@@ -5,14 +5,13 @@ import { withdrawExport } from "../exports/withdrawal";
 import { purgeLeftovers } from "../files/release";
 import { files } from "../files/stored-file";
 import type { Handler } from "../handler";
-import { deleteRecords, listRecords } from "../records";
+import { deleteRecords, findAll, listRecords } from "../records";
 import { unindexAlbum } from "../search/forgetting";
 import type { ServerServices } from "../services";
 import { refreshUsage } from "../storage/usage";
 import { removeVideosIn } from "../videos/removal";
 import { unsetCover } from "./covers";
 import { dropPhotos } from "./dropping";
-import { findAll } from "./photo-records";
 import { photosToChange, photosWithRights } from "./rights";
 
 export const deletePhotos: Handler<"deletePhotos"> = async ({

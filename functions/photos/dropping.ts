@@ -1,4 +1,4 @@
-import { getFirestore, type Transaction } from "firebase-admin/firestore";
+import type { Transaction } from "firebase-admin/firestore";
 
 import type { Photo } from "@/domain/records/photos";
 
@@ -6,12 +6,14 @@ import { collection } from "../database";
 import { purgeFiles, releaseReferences } from "../files/release";
 import { files } from "../files/stored-file";
 import { warnThat } from "../log";
+import { findAll } from "../records";
 import type { ServerServices } from "../services";
+import { stamping } from "../stamps";
 import { inTurn } from "../storage/turns";
 import { refreshUsageSoon } from "../storage/usage";
 import { planWithdrawal } from "../videos/withdrawal";
 import { deleteHeartsOn } from "./hearts";
-import { announceRemoval, findAll, findPhotos } from "./photo-records";
+import { announceRemoval, findPhotos } from "./photo-records";
 import { albumContents, contentIdOf } from "./twins";
 import { tallyUploaders } from "./uploader-tally";
 
@@ -110,7 +112,7 @@ export async function dropPhotos(
   const { unused, hearted } = await inTurn(
     photos.map(({ uploaderId }) => uploaderId),
     () =>
-      getFirestore().runTransaction(async (transaction) => {
+      stamping(async (transaction) => {
         const current = await findPhotos(photoIds, transaction);
         const attached = await findAttached(transaction, current);
         return dropRecords(transaction, current, attached, options);

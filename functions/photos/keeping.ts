@@ -1,8 +1,4 @@
-import {
-  FieldValue,
-  getFirestore,
-  type Transaction,
-} from "firebase-admin/firestore";
+import { FieldValue, type Transaction } from "firebase-admin/firestore";
 
 import type { PictureKind } from "@/domain/picture-kind";
 import type { Photo } from "@/domain/records/photos";
@@ -19,10 +15,11 @@ import { warnThat } from "../log";
 import type { MediaStore } from "../media/media-store";
 import type { ViewingCopies } from "../media/viewing-copies";
 import type { ServerServices } from "../services";
+import { changedNow, stamping } from "../stamps";
 import { inTurn } from "../storage/turns";
 import { dropFormerCovers, showIfCover } from "./covers";
 import { dropPhotos } from "./dropping";
-import { changedNow, hasArrived } from "./photo-records";
+import { hasArrived } from "./photo-records";
 import { uploadAccess } from "./rights";
 import { statusOnArrival } from "./status";
 import { claimContent, findTwin, holdsFilesOnce } from "./twins";
@@ -81,12 +78,13 @@ function showCopies(
   { width, height, placeholder }: ViewingCopies,
 ) {
   for (const id of photoIds) {
-    transaction.update(collection("photos").doc(id), {
+    const document = collection("photos").doc(id);
+    transaction.update(document, {
       rendition: "original",
       width,
       height,
       placeholder,
-      ...changedNow(),
+      ...changedNow(transaction, document),
     });
   }
 }
@@ -105,7 +103,7 @@ async function storeAndRecord(
   if (shows) await putCopies(store, file.id, "original", copies);
 
   return inTurn([caller.uid], () =>
-    getFirestore().runTransaction(async (transaction) => {
+    stamping(async (transaction) => {
       const current = await findFile(file.id, transaction);
       if (!current) throw new Refusal("not-found");
       if (current.original !== "awaited") return null;

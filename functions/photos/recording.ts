@@ -4,7 +4,7 @@ import type { FileFacts } from "@/domain/calls/photos";
 import type { Photo } from "@/domain/records/photos";
 
 import { collection } from "../database";
-import { changedNow } from "./photo-records";
+import { changedNow } from "../stamps";
 import { claimContent } from "./twins";
 import { tallyUploaders } from "./uploader-tally";
 
@@ -25,10 +25,11 @@ export function recordPlace(
 export function recordPhotos(transaction: Transaction, added: WholePhoto[]) {
   for (const whole of added) {
     const { photo, sha256 } = whole;
-    transaction.create(collection("photos").doc(photo.id), {
+    const document = collection("photos").doc(photo.id);
+    transaction.create(document, {
       ...photo,
       arrivedAt: FieldValue.serverTimestamp(),
-      ...changedNow(),
+      ...changedNow(transaction, document),
     });
     claimContent(transaction, { albumId: photo.albumId, sha256 }, photo.id);
     recordPlace(transaction, whole);

@@ -3,8 +3,8 @@ import { Refusal } from "@/domain/refusals";
 import { albumAccess } from "../access";
 import { collection } from "../database";
 import type { Caller } from "../handler";
+import { findAll } from "../records";
 import type { ServerServices } from "../services";
-import { findAll } from "./photo-records";
 
 function wasGuest(error: unknown) {
   if (error instanceof Refusal) return error.code === "invite-ended";

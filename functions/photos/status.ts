@@ -1,13 +1,14 @@
-import { FieldValue, getFirestore } from "firebase-admin/firestore";
+import { FieldValue } from "firebase-admin/firestore";
 
 import type { Photo } from "@/domain/records/photos";
 
 import type { AlbumAccess } from "../access";
 import { collection } from "../database";
+import { changedNow, stamping } from "../stamps";
 import { inTurn } from "../storage/turns";
 import { dropFollowers } from "./dropping";
 import { deleteHeartsOn } from "./hearts";
-import { announceRemoval, changedNow, findPhotos } from "./photo-records";
+import { announceRemoval, findPhotos } from "./photo-records";
 import { tallyUploaders } from "./uploader-tally";
 
 type Move = { from: Photo["status"][]; to: "ready" | "hidden" };
@@ -24,7 +25,7 @@ export async function movePhotos(photos: Photo[], { from, to: status }: Move) {
   const photoIds = photos.map(({ id }) => id);
   const uploaderIds = photos.map(({ uploaderId }) => uploaderId);
   const hearted = await inTurn(uploaderIds, () =>
-    getFirestore().runTransaction(async (transaction) => {
+    stamping(async (transaction) => {
       const current = await findPhotos(photoIds, transaction);
       const named = current.filter((photo) => from.includes(photo.status));
       // A copy that is named beside its source goes with that.
@@ -36,10 +37,11 @@ export async function movePhotos(photos: Photo[], { from, to: status }: Move) {
         status === "hidden" ? await dropFollowers(transaction, before) : [];
       for (const photo of before) {
         const approved = photo.status === "waiting" && status === "ready";
-        transaction.update(collection("photos").doc(photo.id), {
+        const document = collection("photos").doc(photo.id);
+        transaction.update(document, {
           status,
           ...(approved && { arrivedAt: FieldValue.serverTimestamp() }),
-          ...changedNow(),
+          ...changedNow(transaction, document),
         });
         if (status === "hidden") {
           announceRemoval(transaction, photo, { deleted: false });

@@ -1,21 +1,21 @@
-import { getFirestore } from "firebase-admin/firestore";
-
 import { MAX_PHOTOS_PER_CALL } from "@/domain/limits";
 
 import { collection } from "../database";
+import { changedNow, stamping } from "../stamps";
 import { inTurn } from "../storage/turns";
-import { changedNow, findPhotos } from "./photo-records";
+import { findPhotos } from "./photo-records";
 import { tallyUploaders } from "./uploader-tally";
 
 const rename = (photoIds: string[], uploaderName: string) =>
-  getFirestore().runTransaction(async (transaction) => {
+  stamping(async (transaction) => {
     const before = await findPhotos(photoIds, transaction);
     const after = before.map((photo) => ({ ...photo, uploaderName }));
     tallyUploaders(transaction, { before, after });
     for (const { id } of before) {
-      transaction.update(collection("photos").doc(id), {
+      const document = collection("photos").doc(id);
+      transaction.update(document, {
         uploaderName,
-        ...changedNow(),
+        ...changedNow(transaction, document),
       });
     }
   });

@@ -5,7 +5,7 @@ import { FieldValue, type Transaction } from "firebase-admin/firestore";
 import type { Photo } from "@/domain/records/photos";
 
 import { collection } from "../database";
-import { changedNow } from "./photo-records";
+import { changedNow } from "../stamps";
 
 /** An import writes several photos at once, which must not queue on one record. */
 const MARKS_PER_ALBUM = 16;
@@ -35,14 +35,17 @@ export function tallyUploaders(
   for (const [id, { photo, change }] of tallies) {
     const { albumId, circleId, uploaderId, uploaderName } = photo;
     const scopeId = circleId ?? uploaderId;
-    const mark = { albumId, scopeId, uploaderId, ...changedNow() };
+    const mark = { albumId, scopeId, uploaderId };
     const photoCount = FieldValue.increment(change);
     // Outside a Circle nobody lists the uploaders, so only the time is kept.
     const [key, fields] = circleId
       ? [id, { ...mark, uploaderName, photoCount }]
       : [`${id}_${randomInt(MARKS_PER_ALBUM)}`, mark];
-    transaction.set(collection("albumUploaders").doc(key), fields, {
-      merge: true,
-    });
+    const tally = collection("albumUploaders").doc(key);
+    transaction.set(
+      tally,
+      { ...fields, ...changedNow(transaction, tally) },
+      { merge: true },
+    );
   }
 }

@@ -4,7 +4,7 @@ import type { PushSwitch } from "@/domain/records/users";
 
 import { collection } from "../database";
 import { log } from "../log";
-import { findAll } from "../photos/photo-records";
+import { findAll } from "../records";
 import type { ServerServices } from "../services";
 import { devicesOf, forgetTokens } from "./devices";
 import type { Notification } from "./push-sender";

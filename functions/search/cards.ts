@@ -3,8 +3,7 @@ import type { Photo } from "@/domain/records/photos";
 
 import { collection } from "../database";
 import { files } from "../files/stored-file";
-import { findAll, findById } from "../photos/photo-records";
-import { derivedId } from "../records";
+import { derivedId, findAll, findById } from "../records";
 import { isFiller } from "./filler-words";
 import { idWithin, type SearchEntry } from "./stored-index";
 import { indexWordsOf } from "./words";

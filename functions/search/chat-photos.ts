@@ -1,5 +1,4 @@
 // A chat's photo is stored before its message, which may then be refused or taken back.
-import { getFirestore } from "firebase-admin/firestore";
 
 import { chunksOf } from "@/domain/chunks";
 import { blockIdOf } from "@/domain/ids";
@@ -7,9 +6,10 @@ import { MAX_CAPTION_LENGTH } from "@/domain/limits";
 import type { Photo } from "@/domain/records/photos";
 
 import { collection, VALUES_PER_QUERY } from "../database";
-import { changedNow, findAll, findPhotos } from "../photos/photo-records";
+import { findPhotos } from "../photos/photo-records";
 import { tallyUploaders } from "../photos/uploader-tally";
-import { listRecords } from "../records";
+import { findAll, listRecords } from "../records";
+import { changedNow, stamping } from "../stamps";
 
 /** Those that a message shows, with its words for a caption. */
 export async function asSent(photos: Photo[]): Promise<Photo[]> {
@@ -39,11 +39,12 @@ export async function asSent(photos: Photo[]): Promise<Photo[]> {
 
 /** Puts a photo in its feed again once its message is there, for an index that passed it over. */
 export const noteSent = (photoId: string) =>
-  getFirestore().runTransaction(async (transaction) => {
+  stamping(async (transaction) => {
     const found = await findPhotos([photoId], transaction);
     if (found.length === 0) return;
     tallyUploaders(transaction, { before: found, after: found });
-    transaction.update(collection("photos").doc(photoId), changedNow());
+    const document = collection("photos").doc(photoId);
+    transaction.update(document, changedNow(transaction, document));
   });
 
 export async function withoutBlocked(userId: string, photos: Photo[]) {

@@ -6,7 +6,8 @@ import type { Scope } from "@/domain/calls/timeline";
 import { chunksOf } from "@/domain/chunks";
 
 import type { StoredFile } from "../files/stored-file";
-import { findAll, findPhotos } from "../photos/photo-records";
+import { findPhotos } from "../photos/photo-records";
+import { findAll } from "../records";
 import type { ServerServices } from "../services";
 import { cardsOf } from "./cards";
 import { CARDS_PER_FILING, refile } from "./filing";

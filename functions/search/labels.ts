@@ -7,8 +7,7 @@ import { chunksOf } from "@/domain/chunks";
 import type { Album } from "@/domain/records/photos";
 
 import { collection, VALUES_PER_QUERY } from "../database";
-import { findById } from "../photos/photo-records";
-import { listRecords } from "../records";
+import { findById, listRecords } from "../records";
 import type { Label } from "./matching";
 import { packList, unpackMap } from "./parts";
 import { holds } from "./scopes";

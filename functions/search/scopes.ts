@@ -4,9 +4,8 @@ import type { Album, Photo } from "@/domain/records/photos";
 
 import { albumAccess } from "../access";
 import { collection } from "../database";
-import { findAll, findById } from "../photos/photo-records";
 import { nullIfRefused } from "../photos/rights";
-import { listRecords } from "../records";
+import { findAll, findById, listRecords } from "../records";
 import type { ServerServices } from "../services";
 import { asSent } from "./chat-photos";
 

@@ -3,7 +3,7 @@ import { getFirestore, type Transaction } from "firebase-admin/firestore";
 import type { Scope, TimelineCursor } from "@/domain/calls/timeline";
 
 import { serverCollection } from "../database";
-import { findAll } from "../photos/photo-records";
+import { findAll } from "../records";
 import { inTurn } from "../storage/turns";
 import type { FiledCard, Layout } from "./filing";
 import type { ReadParts } from "./parts";

@@ -6,7 +6,7 @@ import { MAX_CAPTION_LENGTH, SECOND } from "@/domain/limits";
 import type { Photo } from "@/domain/records/photos";
 
 import { collection } from "../database";
-import { findById } from "../photos/photo-records";
+import { findById } from "../records";
 import type { ServerServices } from "../services";
 import { tryTranslating } from "../translation/translating";
 

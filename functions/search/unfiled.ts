@@ -1,8 +1,7 @@
 import { FEED_OVERLAP } from "@/domain/timeline-feeds";
 
 import { collection } from "../database";
-import { findById } from "../photos/photo-records";
-import { listRecords } from "../records";
+import { findById, listRecords } from "../records";
 import type { ServerServices } from "../services";
 import { changesSince, queriesOf } from "../timeline/feed";
 import { isChat, scopesOf, type SearchScope } from "./scopes";

@@ -4,8 +4,7 @@ import type { Scope } from "@/domain/calls/timeline";
 import { MINUTE } from "@/domain/limits";
 
 import { queueJob } from "../jobs/queue";
-import { findById } from "../photos/photo-records";
-import { findRecord } from "../records";
+import { findById, findRecord } from "../records";
 import type { ServerServices } from "../services";
 import { inTurn } from "../storage/turns";
 import { EMPTY_LAYOUT } from "./filing";

@@ -1,16 +1,13 @@
 import { randomInt } from "node:crypto";
 
-import {
-  FieldValue,
-  getFirestore,
-  type Transaction,
-} from "firebase-admin/firestore";
+import { FieldValue, type Transaction } from "firebase-admin/firestore";
 
 import { planOf } from "@/domain/plans";
 import { Refusal } from "@/domain/refusals";
 
 import { collection } from "../database";
 import { warnThat } from "../log";
+import { stamping } from "../stamps";
 import { noteRefusal } from "./alerts";
 import { inLane } from "./lanes";
 import {
@@ -87,7 +84,7 @@ export async function withCharge<T>(
   const holding = (ids: string[]) =>
     inTurn([...turnKeys, ...ids], () =>
       inLane(() =>
-        getFirestore().runTransaction(async (transaction) => {
+        stamping(async (transaction) => {
           const held = await readShards(transaction, payerId, ids);
           const result = await work(transaction, () => {
             for (const shard of charged(held, shardId, bytes, quotaBytes)) {

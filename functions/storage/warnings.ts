@@ -15,8 +15,7 @@ import {
 import { circleAccess } from "../access";
 import { collection } from "../database";
 import type { Caller, Handler } from "../handler";
-import { findAll } from "../photos/photo-records";
-import { findRecord, listRecords } from "../records";
+import { findAll, findRecord, listRecords } from "../records";
 import type { ServerServices } from "../services";
 import { storageRefusals } from "./alerts";
 

@@ -4,8 +4,8 @@ import { collection, serverCollection } from "../database";
 import { findFile } from "../files/stored-file";
 import { log } from "../log";
 import type { StoredObject } from "../media/media-store";
-import { findById } from "../photos/photo-records";
 import { endReservation } from "../photos/reservations";
+import { findById } from "../records";
 import type { ServerServices } from "../services";
 import {
   type Folder,

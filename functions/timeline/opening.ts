@@ -12,9 +12,8 @@ import {
 import { albumAccess, circleAccess } from "../access";
 import { collection, VALUES_PER_QUERY } from "../database";
 import type { Caller, Handler } from "../handler";
-import { findAll } from "../photos/photo-records";
 import { nullIfRefused } from "../photos/rights";
-import { findRecord, listRecords } from "../records";
+import { findAll, findRecord, listRecords } from "../records";
 import type { ServerServices } from "../services";
 import { CHANGES_PER_PAGE, readChanges, readFirstPage } from "./feed";
 import { pageFor } from "./reading";

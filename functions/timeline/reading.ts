@@ -5,7 +5,7 @@ import { Refusal } from "@/domain/refusals";
 import { albumAccess, circleAccess } from "../access";
 import { collection } from "../database";
 import type { CallRequest, Handler } from "../handler";
-import { findAll } from "../photos/photo-records";
+import { findAll } from "../records";
 import { readChanges } from "./feed";
 
 async function checkAccess({

@@ -6,7 +6,7 @@ import { getFirestore, type Transaction } from "firebase-admin/firestore";
 import { SECOND } from "@/domain/limits";
 
 import { collection, serverCollection } from "../database";
-import { findAll } from "../photos/photo-records";
+import { findAll } from "../records";
 import type { ServerServices } from "../services";
 import { TRANSLATE_TIMEOUT } from "./translator";
 

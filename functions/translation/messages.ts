@@ -8,7 +8,7 @@ import type { Message, Translation } from "@/domain/records/chat";
 import { conversationAccess } from "../access";
 import { collection } from "../database";
 import type { Handler } from "../handler";
-import { findAll } from "../photos/photo-records";
+import { findAll } from "../records";
 import type { ServerServices } from "../services";
 import { claimTranslations, releaseClaims, waitForClaims } from "./claims";
 import { tryTranslating } from "./translating";

@@ -2,7 +2,7 @@ import { blockIdOf } from "@/domain/ids";
 
 import { directConversationIdOf } from "../chat/conversations";
 import { collection } from "../database";
-import { findAll } from "../photos/photo-records";
+import { findAll } from "../records";
 
 /** A Circle's chat lists its members, so one query finds the people of every Circle. */
 async function fellowMembersOf(userId: string) {

@@ -9,7 +9,7 @@ import { userAccess } from "../access";
 import { collection } from "../database";
 import { removeFolder } from "../files/objects";
 import type { Caller, Handler } from "../handler";
-import { findAll } from "../photos/photo-records";
+import { findAll } from "../records";
 import type { ServerServices } from "../services";
 import { shownTo } from "./avatar-audience";
 

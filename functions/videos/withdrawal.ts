@@ -5,7 +5,7 @@ import type { Photo } from "@/domain/records/photos";
 
 import { collection, VALUES_PER_QUERY } from "../database";
 import { queueJob } from "../jobs/queue";
-import { findAll } from "../photos/photo-records";
+import { findAll } from "../records";
 import { NO_FILE, refundVideo, runOf } from "./video-file";
 
 /**

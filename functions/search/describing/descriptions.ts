@@ -4,8 +4,7 @@ import { chunksOf } from "@/domain/chunks";
 
 import { VALUES_PER_QUERY } from "../../database";
 import { files } from "../../files/stored-file";
-import { findAll } from "../../photos/photo-records";
-import { countRecords } from "../../records";
+import { countRecords, findAll } from "../../records";
 import { describingRuns, wake } from "./runs";
 import { changeFiles, unwantedBy, wantedBy } from "./wanted";
 
