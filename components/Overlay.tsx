@@ -1,11 +1,5 @@
 import { createContext, type ReactNode, use, useEffect } from "react";
-import {
-  KeyboardAvoidingView,
-  Platform,
-  StyleSheet,
-  useWindowDimensions,
-  View,
-} from "react-native";
+import { Platform, StyleSheet, useWindowDimensions, View } from "react-native";
 import Modal from "react-native-modal";
 import {
   useSafeAreaFrame,
@@ -16,6 +10,8 @@ import { colors, palettes } from "@/constants/colors";
 import { motion } from "@/constants/motion";
 import { spacing } from "@/constants/spacing";
 
+import { KeepInView } from "./FormScroll";
+import { KeyboardCover } from "./keyboard-cover";
 import Surface, { usePalette } from "./Surface";
 import ToastHost from "./Toast";
 import useCloseOnBack from "./useCloseOnBack";
@@ -50,6 +46,7 @@ export default function Overlay({
   const frame = useSafeAreaFrame();
   const { width, height } = useWindowDimensions();
   const insets = useSafeAreaInsets();
+  const keyboard = use(KeyboardCover);
   const isDark = usePalette() === palettes.dark;
   const reduced = useReducedMotion();
   const slides = placement === "bottom" && !reduced;
@@ -91,16 +88,16 @@ export default function Overlay({
       style={styles.modal}
     >
       <Surface kind={isDark ? "dark" : "white"}>
-        <KeyboardAvoidingView
-          behavior="padding"
+        <View
           style={[
             styles.stage,
             styles[placement],
-            { paddingTop: insets.top + spacing.xxl },
+            { paddingTop: insets.top + spacing.xxl, paddingBottom: keyboard },
           ]}
         >
-          {children}
-        </KeyboardAvoidingView>
+          {/* A field in here is none of the screen's beneath. */}
+          <KeepInView value={null}>{children}</KeepInView>
+        </View>
       </Surface>
       {visible && <ToastHost />}
     </Modal>

@@ -1,6 +1,6 @@
 import { LinearGradient } from "expo-linear-gradient";
 import type { ReactNode } from "react";
-import { ScrollView, StyleSheet, View } from "react-native";
+import { StyleSheet, View } from "react-native";
 import { useSafeAreaInsets } from "react-native-safe-area-context";
 
 import { type Accent, colors } from "@/constants/colors";
@@ -8,6 +8,7 @@ import type { IconName } from "@/constants/icons";
 import { radii } from "@/constants/radii";
 import { gutters, readable, spacing } from "@/constants/spacing";
 
+import FormScroll from "./FormScroll";
 import IconDisc from "./IconDisc";
 import Type from "./Type";
 
@@ -37,20 +38,17 @@ export default function PanelPage({ top, children }: Props) {
   const { bottom } = useSafeAreaInsets();
 
   return (
-    <ScrollView
-      keyboardShouldPersistTaps="handled"
-      contentContainerStyle={styles.page}
-    >
+    <FormScroll contentStyle={styles.page}>
       <LinearGradient colors={[colors.page, colors.sand]}>{top}</LinearGradient>
       <View style={[styles.panel, { paddingBottom: bottom + spacing.xxl }]}>
         {children}
       </View>
-    </ScrollView>
+    </FormScroll>
   );
 }
 
 const styles = StyleSheet.create({
-  page: { flexGrow: 1, backgroundColor: colors.sand },
+  page: { backgroundColor: colors.sand },
   heading: {
     ...readable,
     alignItems: "center",

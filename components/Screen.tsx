@@ -1,7 +1,6 @@
-import type { ReactNode, Ref } from "react";
+import { type ReactNode, type RefObject, use } from "react";
 import {
-  KeyboardAvoidingView,
-  ScrollView,
+  type ScrollView,
   type StyleProp,
   StyleSheet,
   View,
@@ -12,6 +11,8 @@ import { useSafeAreaInsets } from "react-native-safe-area-context";
 import { palettes, type SurfaceKind } from "@/constants/colors";
 import { gutters, readable, spacing } from "@/constants/spacing";
 
+import FormScroll from "./FormScroll";
+import { KeyboardCover } from "./keyboard-cover";
 import Surface from "./Surface";
 
 type Props = {
@@ -31,7 +32,7 @@ type Props = {
   /** Turn off under Home's tabs, or where a cover runs behind the status bar. */
   insetTop?: boolean;
   contentStyle?: StyleProp<ViewStyle>;
-  scrollRef?: Ref<ScrollView>;
+  scrollRef?: RefObject<ScrollView | null>;
 };
 
 export default function Screen({
@@ -48,37 +49,36 @@ export default function Screen({
   scrollRef,
 }: Props) {
   const insets = useSafeAreaInsets();
+  const keyboard = use(KeyboardCover);
   const column = [!wide && readable, { paddingHorizontal: gutters[gutter] }];
   const foot = insets.bottom + spacing.xl;
 
   return (
     <Surface kind={surface}>
-      <KeyboardAvoidingView
-        behavior="padding"
+      <View
         style={[
           styles.fill,
           {
             backgroundColor: palettes[surface].page,
             paddingTop: insetTop ? insets.top : 0,
+            paddingBottom: keyboard,
             paddingHorizontal: Math.max(insets.left, insets.right),
           },
         ]}
       >
         {header && <View style={!wide && readable}>{header}</View>}
         {scroll ? (
-          <ScrollView
+          <FormScroll
             ref={scrollRef}
             style={styles.fill}
-            keyboardShouldPersistTaps="handled"
-            contentContainerStyle={[
-              styles.grow,
+            contentStyle={[
               column,
               { paddingBottom: footer ? spacing.md : foot },
               contentStyle,
             ]}
           >
             {children}
-          </ScrollView>
+          </FormScroll>
         ) : (
           <View style={[styles.fill, column, contentStyle]}>{children}</View>
         )}
@@ -97,13 +97,12 @@ export default function Screen({
           </View>
         )}
         {overlay}
-      </KeyboardAvoidingView>
+      </View>
     </Surface>
   );
 }
 
 const styles = StyleSheet.create({
   fill: { flex: 1 },
-  grow: { flexGrow: 1 },
   footer: { flexShrink: 1, gap: spacing.sm, paddingTop: spacing.md },
 });

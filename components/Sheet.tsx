@@ -1,18 +1,13 @@
 import { type ReactNode, useMemo, useState } from "react";
 import { useTranslation } from "react-i18next";
-import {
-  Animated,
-  PanResponder,
-  ScrollView,
-  StyleSheet,
-  View,
-} from "react-native";
+import { Animated, PanResponder, StyleSheet, View } from "react-native";
 import { useSafeAreaInsets } from "react-native-safe-area-context";
 
 import { motion } from "@/constants/motion";
 import { radii } from "@/constants/radii";
 import { gutters, readable, spacing } from "@/constants/spacing";
 
+import FormScroll from "./FormScroll";
 import IconButton from "./IconButton";
 import Overlay from "./Overlay";
 import { usePalette } from "./Surface";
@@ -115,16 +110,15 @@ export default function Sheet({
           </View>
         </View>
         {scroll ? (
-          <ScrollView
+          <FormScroll
             alwaysBounceVertical={false}
-            keyboardShouldPersistTaps="handled"
-            contentContainerStyle={[
+            contentStyle={[
               styles.content,
               Boolean(footer) && styles.aboveFooter,
             ]}
           >
             {children}
-          </ScrollView>
+          </FormScroll>
         ) : (
           <View style={styles.fill}>{children}</View>
         )}

@@ -1,4 +1,4 @@
-import { useEffect, useId, useState } from "react";
+import { use, useEffect, useId, useState } from "react";
 import { AccessibilityInfo, Animated, StyleSheet, View } from "react-native";
 import { useSafeAreaInsets } from "react-native-safe-area-context";
 import { create } from "zustand";
@@ -8,6 +8,7 @@ import { motion } from "@/constants/motion";
 import { radii } from "@/constants/radii";
 import { sizes, spacing } from "@/constants/spacing";
 
+import { KeyboardCover } from "./keyboard-cover";
 import Type from "./Type";
 
 const SHORTEST_MS = 3000;
@@ -63,7 +64,7 @@ function Pill({ message, until }: Notice) {
  */
 export default function ToastHost() {
   const id = useId();
-  const insets = useSafeAreaInsets();
+  const marginBottom = useSafeAreaInsets().bottom + use(KeyboardCover);
   const notice = useToasts((state) =>
     state.hosts.at(-1) === id ? state.notice : undefined,
   );
@@ -77,7 +78,7 @@ export default function ToastHost() {
   }, [id]);
 
   return (
-    <View role="status" style={[styles.host, { marginBottom: insets.bottom }]}>
+    <View role="status" style={[styles.host, { marginBottom }]}>
       {notice && <Pill {...notice} />}
     </View>
   );

@@ -1,6 +1,6 @@
 import { hide as hideSplash } from "expo-splash-screen";
 import { StatusBar } from "expo-status-bar";
-import { type PropsWithChildren, useEffect } from "react";
+import { type PropsWithChildren, use, useEffect } from "react";
 import { StyleSheet, View } from "react-native";
 import { GestureHandlerRootView } from "react-native-gesture-handler";
 import {
@@ -8,6 +8,7 @@ import {
   useSafeAreaInsets,
 } from "react-native-safe-area-context";
 
+import { KeyboardCover } from "@/components/keyboard-cover";
 import OfflineBanner from "@/components/OfflineBanner";
 import ToastHost from "@/components/Toast";
 import useAppFonts from "@/components/useAppFonts";
@@ -23,18 +24,32 @@ import OutboxProvider from "@/features/uploads/OutboxProvider";
 import { useSignedIn } from "@/lib/session";
 import { useOnline } from "@/lib/useOnline";
 
-/** The banner takes over the bottom inset, so it covers nothing and nothing at the top jumps. */
-function AboveOfflineBanner({ children }: PropsWithChildren) {
+import { useKeyboardCover } from "./useKeyboardCover";
+
+/**
+ * The keyboard or the banner takes over the bottom inset, so that no gap opens above it, the banner
+ * covers nothing and nothing at the top jumps.
+ */
+function AboveTheFoot({ children }: PropsWithChildren) {
   const online = useOnline();
   const insets = useSafeAreaInsets();
+  const typing = use(KeyboardCover) > 0;
 
   return (
     <>
-      <SafeAreaInsetsContext value={online ? insets : { ...insets, bottom: 0 }}>
+      <SafeAreaInsetsContext
+        value={online && !typing ? insets : { ...insets, bottom: 0 }}
+      >
         {children}
       </SafeAreaInsetsContext>
       {!online && (
-        <View style={[styles.banner, { paddingBottom: insets.bottom }]}>
+        <View
+          style={[
+            styles.banner,
+            { paddingBottom: insets.bottom },
+            typing && styles.gone,
+          ]}
+        >
           <OfflineBanner />
         </View>
       )}
@@ -61,6 +76,7 @@ function SignedIn({ children }: PropsWithChildren) {
 export default function AppFrame({ children }: PropsWithChildren) {
   const ready = useAppFonts();
   const signedIn = useSignedIn();
+  const keyboard = useKeyboardCover();
 
   useEffect(() => {
     if (ready) hideSplash();
@@ -70,12 +86,14 @@ export default function AppFrame({ children }: PropsWithChildren) {
   return (
     <GestureHandlerRootView style={styles.frame}>
       <StatusBar style="dark" />
-      <AboveOfflineBanner>
-        {signedIn ? <SignedIn>{children}</SignedIn> : children}
-      </AboveOfflineBanner>
-      <PushHost />
-      <DeletionWatch />
-      <ToastHost />
+      <KeyboardCover value={keyboard}>
+        <AboveTheFoot>
+          {signedIn ? <SignedIn>{children}</SignedIn> : children}
+        </AboveTheFoot>
+        <PushHost />
+        <DeletionWatch />
+        <ToastHost />
+      </KeyboardCover>
     </GestureHandlerRootView>
   );
 }
@@ -83,4 +101,5 @@ export default function AppFrame({ children }: PropsWithChildren) {
 const styles = StyleSheet.create({
   frame: { flex: 1, backgroundColor: colors.page },
   banner: { backgroundColor: colors.sand },
+  gone: { display: "none" },
 });
