@@ -2,7 +2,6 @@ import { useState } from "react";
 import {
   Animated,
   Pressable,
-  ScrollView,
   type StyleProp,
   StyleSheet,
   View,
@@ -13,6 +12,7 @@ import { colors } from "@/constants/colors";
 import { feedback } from "@/constants/motion";
 import { sizes, spacing } from "@/constants/spacing";
 
+import SideScroll from "./SideScroll";
 import { usePalette } from "./Surface";
 import Type from "./Type";
 import useSpring from "./useSpring";
@@ -60,10 +60,9 @@ export default function TextTabs<Value extends string>({
   const width = widths[value];
 
   return (
-    <ScrollView
-      horizontal
-      showsHorizontalScrollIndicator={false}
-      style={[styles.scroller, style]}
+    <SideScroll
+      middle={width && offset + width / 2}
+      style={[styles.bar, style]}
     >
       <View>
         <View role="tablist" style={styles.tabs}>
@@ -99,12 +98,12 @@ export default function TextTabs<Value extends string>({
           <Underline offset={offset + padding} length={width - 2 * padding} />
         ) : null}
       </View>
-    </ScrollView>
+    </SideScroll>
   );
 }
 
 const styles = StyleSheet.create({
-  scroller: { flexGrow: 0, minHeight: sizes.touch },
+  bar: { minHeight: sizes.touch },
   tabs: { flexDirection: "row" },
   tab: {
     minWidth: sizes.touch,
