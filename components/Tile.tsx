@@ -29,8 +29,6 @@ type Props = {
   /** Glass is the wide one over a cover. Charcoal and stone stand in a `TileRow`. */
   variant?: "glass" | "charcoal" | "stone";
   hint?: string;
-  /** Why it can't be used now. The tile dims and shows this in place of its hint. */
-  unavailable?: string;
   /** Shown at the top, beside the icon. */
   children?: ReactNode;
   style?: StyleProp<ViewStyle>;
@@ -42,24 +40,20 @@ export default function Tile({
   onPress,
   variant = "glass",
   hint,
-  unavailable,
   children,
   style,
 }: Props) {
   const { width } = useWindowDimensions();
-  const note = unavailable ?? hint;
 
   return (
     <Surface kind={variant === "charcoal" ? "dark" : "cream"}>
       <Pressable
         role="button"
-        disabled={Boolean(unavailable)}
         onPress={() => onPress()}
         style={({ pressed }) => [
           styles.tile,
           styles[variant],
           pressed && feedback.pressed,
-          Boolean(unavailable) && styles.dimmed,
           style,
         ]}
       >
@@ -68,7 +62,7 @@ export default function Tile({
           <Icon name={icon} size={28} tone="title" />
         </View>
         <View>
-          {note ? <Type variant="hint">{note}</Type> : null}
+          {hint ? <Type variant="hint">{hint}</Type> : null}
           <Type variant={width < NARROW_WINDOW ? "header" : "figure"}>
             {label}
           </Type>
@@ -104,7 +98,6 @@ const styles = StyleSheet.create({
     maxWidth: "100%",
     backgroundColor: colors.stone,
   },
-  dimmed: { opacity: 0.7 },
   top: { flexDirection: "row", alignItems: "flex-start", gap: spacing.md },
   extra: { flex: 1 },
 });

@@ -2,11 +2,11 @@ import { createContext, use, useEffect, useEffectEvent } from "react";
 import { BackHandler, Platform } from "react-native";
 
 /** Whether this is the screen that shows. Those beneath it stay mounted. */
-export const InFront = createContext(false);
+export const OnTop = createContext(false);
 
 /** Gives Android's Back the job of the screen's own back button. An open sheet takes it first. */
 export function useSystemBack(onBack: (() => void) | undefined) {
-  const listens = use(InFront) && Platform.OS === "android" && Boolean(onBack);
+  const listens = use(OnTop) && Platform.OS === "android" && Boolean(onBack);
   const goBack = useEffectEvent(() => onBack?.());
 
   useEffect(() => {

@@ -8,6 +8,7 @@ import { BlobsContext } from "./offline/useBlobStore";
 import { PictureCacheContext } from "./offline/usePictureCache";
 import { useServices } from "./services";
 import { SessionContext } from "./session";
+import { takingTurns } from "./taking-turns";
 
 /** Says who is signed in, and hands down what this device holds for them. Shows nothing until it knows. */
 export default function AccountScope({ children }: PropsWithChildren) {
@@ -19,7 +20,7 @@ export default function AccountScope({ children }: PropsWithChildren) {
 
   useEffect(() => {
     let open: Account | null = null;
-    let turn = Promise.resolve();
+    const inTurn = takingTurns();
 
     async function switchTo(uid: string | null) {
       if (open) setAccount(null);
@@ -30,16 +31,15 @@ export default function AccountScope({ children }: PropsWithChildren) {
       await eraseAccountsBut(uid).catch(() => {});
     }
 
-    const watching = firebase.identity().then((identity) =>
-      identity.watch((uid) => {
-        turn = turn.then(() => switchTo(uid));
-      }),
-    );
+    const watching = firebase
+      .identity()
+      .then((identity) =>
+        identity.watch((uid) => void inTurn(() => switchTo(uid))),
+      );
     return () =>
-      void watching.then(async (stop) => {
+      void watching.then((stop) => {
         stop();
-        await turn;
-        open?.close();
+        return inTurn(async () => open?.close());
       });
   }, [firebase]);
 

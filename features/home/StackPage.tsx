@@ -1,9 +1,9 @@
 import { useIsFocused } from "expo-router";
 import type { PropsWithChildren } from "react";
 
-import { InFront } from "@/components/useSystemBack";
+import { OnTop } from "@/components/useSystemBack";
 
 /** Tells the shared parts, which don't know the router, whether their screen shows. */
 export default function StackPage({ children }: PropsWithChildren) {
-  return <InFront value={useIsFocused()}>{children}</InFront>;
+  return <OnTop value={useIsFocused()}>{children}</OnTop>;
 }
