@@ -17,8 +17,6 @@ import AddToCircle from "./AddToCircle";
 import RemovePhotos, { type Removal } from "./RemovePhotos";
 import { useSpreadCaption } from "./useSpreadCaption";
 
-const UNFILTERED = { filter: undefined, waiting: [] };
-
 type Props = {
   albumId: string;
   removal: Removal;
@@ -56,7 +54,7 @@ export default function PrivatePhotos({
       confirmLabel: t(`${removal}.action`),
     },
   };
-  const list = useAlbumPhotos(albumId, can, UNFILTERED);
+  const list = useAlbumPhotos(albumId, can);
   const photoIds = [...(selected?.keys() ?? [])];
 
   const actions = (

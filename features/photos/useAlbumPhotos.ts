@@ -10,13 +10,17 @@ import { isWithin } from "./sync/album-copy";
 import { useAlbumCopy } from "./sync/useAlbumCopy";
 import { useHiddenPhotos } from "./useHiddenPhotos";
 
+type Showing = { filter?: PhotoFilter; waiting: Photo[] };
+
+const UNFILTERED: Showing = { waiting: [] };
+
 const isWaiting = ({ status }: Photo) => status === "waiting";
 
 /** An album as this person may see it: their waiting photos first, and hidden ones in their places. */
 export function useAlbumPhotos(
   albumId: string,
   can: PhotoPowers,
-  { filter, waiting }: { filter: PhotoFilter | undefined; waiting: Photo[] },
+  { filter, waiting } = UNFILTERED,
 ): PhotoList {
   const [asked, setAsked] = useState({ filter, photos: PHOTOS_PER_PAGE });
   const wanted = asked.filter === filter ? asked.photos : PHOTOS_PER_PAGE;

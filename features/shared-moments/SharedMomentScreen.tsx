@@ -26,12 +26,11 @@ import { whereAndWhen } from "./where-and-when";
 
 /** A shared copy gives not even the Circle's owner a right to save it. */
 const NO_POWERS = { hide: false, exportAll: false };
-const WHOLE_ALBUM = { filter: undefined, waiting: [] };
 
 function Photos({ share }: { share: SharedMoment }) {
   const { t, i18n } = useTranslation("sharing");
   const insets = useSafeAreaInsets();
-  const list = useAlbumPhotos(share.id, NO_POWERS, WHOLE_ALBUM);
+  const list = useAlbumPhotos(share.id, NO_POWERS);
 
   return (
     <PhotoBrowser

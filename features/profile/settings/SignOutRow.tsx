@@ -1,9 +1,9 @@
-import { useState } from "react";
 import { useTranslation } from "react-i18next";
 
 import Dialog from "@/components/Dialog";
 import Row from "@/components/Row";
 import { showToast } from "@/components/Toast";
+import useConfirmation from "@/components/useConfirmation";
 import { forgetTakeout } from "@/features/imports/takeout";
 import { usePeopleState } from "@/features/people/usePeopleStore";
 import { useServices } from "@/lib/services";
@@ -18,16 +18,13 @@ export default function SignOutRow() {
   const hasPeople = usePeopleState(
     ({ stage }) => stage === "on" || stage === "paused",
   );
-  const [stage, setStage] = useState<"asking" | "confirmed">();
-
-  function signOutIfConfirmed() {
-    if (stage !== "confirmed") return;
+  const { ask, dialog } = useConfirmation(() => {
     firebase
       .identity()
       .then((identity) => identity.signOut())
       .then(() => forgetTakeout(uid))
       .catch((error: Error) => showToast(refusalText(error)));
-  }
+  });
 
   return (
     <>
@@ -35,17 +32,14 @@ export default function SignOutRow() {
         icon="log-out-outline"
         label={t("signOut.action")}
         chevron={false}
-        onPress={() => setStage("asking")}
+        onPress={ask}
       />
       <Dialog
-        visible={stage === "asking"}
+        {...dialog}
         icon="log-out-outline"
         title={t("signOut.question")}
         message={t(hasPeople ? "signOut.messageWithPeople" : "signOut.message")}
         confirmLabel={t("signOut.action")}
-        onConfirm={() => setStage("confirmed")}
-        onClose={() => setStage(undefined)}
-        onClosed={signOutIfConfirmed}
       />
     </>
   );

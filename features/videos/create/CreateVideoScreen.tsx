@@ -8,6 +8,7 @@ import Header from "@/components/Header";
 import NotLoaded from "@/components/NotLoaded";
 import Screen from "@/components/Screen";
 import StepForm from "@/components/StepForm";
+import useConfirmation from "@/components/useConfirmation";
 import { useSteps } from "@/components/useSteps";
 import { MAX_TITLE_LENGTH } from "@/domain/limits";
 import { title as titleField } from "@/domain/records/fields";
@@ -46,7 +47,7 @@ export default function CreateVideoScreen(given: { albumId?: string }) {
   const { usable, obstacle } = usePaidFeature("video");
   const creation = useCall("createVideo");
   const titleCheck = useCall("checkVideoTitle");
-  const [lacking, setLacking] = useState<"asking" | "agreed">();
+  const lacking = useConfirmation(create);
   const [albumId, setAlbumId] = useState(given.albumId);
   const { data: album } = useRecord("albums", albumId);
   const [chosen, setChosen] = useChosenPhotos(albumId);
@@ -103,7 +104,7 @@ export default function CreateVideoScreen(given: { albumId?: string }) {
       { title },
       {
         onSuccess: ({ shortened }) =>
-          shortened === null ? create() : setLacking("asking"),
+          shortened === null ? create() : lacking.ask(),
       },
     );
   }
@@ -183,7 +184,7 @@ export default function CreateVideoScreen(given: { albumId?: string }) {
         </Screen>
       )}
       <Dialog
-        visible={lacking === "asking"}
+        {...lacking.dialog}
         icon="text-outline"
         title={t("lacking.title")}
         message={
@@ -191,9 +192,6 @@ export default function CreateVideoScreen(given: { albumId?: string }) {
         }
         confirmLabel={t("lacking.confirm")}
         cancelLabel={t("common:discard.keep")}
-        onConfirm={() => setLacking("agreed")}
-        onClose={() => setLacking(undefined)}
-        onClosed={() => lacking === "agreed" && create()}
       />
       <LeaveGuard
         active={chosen.length > 0 && !videoId}

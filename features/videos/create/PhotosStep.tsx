@@ -17,7 +17,6 @@ import { useRefusalText } from "@/lib/useRefusalText";
 import { without } from "./photo-order";
 
 const ON_SHOW = { hide: false, exportAll: false };
-const UNFILTERED = { filter: undefined, waiting: [] };
 
 type Props = {
   albumId: string;
@@ -28,7 +27,7 @@ type Props = {
 export default function PhotosStep({ albumId, chosen, onChange }: Props) {
   const { t } = useTranslation("videos");
   const refusalText = useRefusalText();
-  const list = useAlbumPhotos(albumId, ON_SHOW, UNFILTERED);
+  const list = useAlbumPhotos(albumId, ON_SHOW);
   const suggestion = useCall("suggestVideoPhotos");
   const selected = useMemo(
     () => new Map(chosen.map((photo) => [photo.id, photo])),
