@@ -18,6 +18,10 @@ export const account: Area = {
       route: "/settings",
       steps: {
         language: ({ press }) => press("common:language"),
+        async credits({ close, press }) {
+          await close();
+          await press("legal:credits.title");
+        },
         async "sign-out"({ close, press }) {
           await close();
           await press("profile:signOut.action");
