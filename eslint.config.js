@@ -130,7 +130,7 @@ module.exports = defineConfig([
     ignores: [
       "**/*.{test,web}.*",
       "features/{guest,projector,table-cards,people/reader}/**",
-      "**/{loadMontserrat,PageBoundary,Reading,usePagerGestures}.*",
+      "**/{loadMontserrat,Reading,usePagerGestures}.*",
     ],
     rules: {
       "no-restricted-globals": ["error", ...globalsNotOnPhones],
