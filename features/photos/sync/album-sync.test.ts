@@ -241,6 +241,21 @@ test("a copy left open stays bounded, and keeps the latest arrival however old i
   expect(device.copy.photos.at(-1).takenAt).toBe(-1);
 });
 
+test("a screen that returns finds a photo that landed just behind what it had heard", async () => {
+  const server = modelServer();
+  server.add(2 * PHOTOS_PER_PAGE, (nth) => nth);
+  const device = deviceOn(server);
+  device.want(2 * PHOTOS_PER_PAGE);
+  await server.settle();
+  device.sync.stop();
+
+  server.add(1, () => 1.5, 3);
+  server.add(SIZES.feed, () => 0);
+  device.restart();
+  await server.settle();
+  expect(device.copy.photos.map(({ takenAt }) => takenAt)).toContain(1.5);
+});
+
 async function deviceInRush(server) {
   const device = deviceOn(server);
   await server.settle();

@@ -1,4 +1,9 @@
-import { MAX_MISSED_CHANGES, PHOTOS_PER_PAGE, SECOND } from "@/domain/limits";
+import {
+  LANDS_WITHIN,
+  MAX_MISSED_CHANGES,
+  PHOTOS_PER_PAGE,
+  SECOND,
+} from "@/domain/limits";
 import type { Photo } from "@/domain/records/photos";
 import { type RefusalCode, refusalCodeOf } from "@/domain/refusals";
 import type { Database } from "@/lib/database";
@@ -32,7 +37,6 @@ import {
 import {
   commitsAfter,
   createRushGauge,
-  RUSH_OVERLAP,
   untilInFront,
   untilNextBeat,
 } from "./rush";
@@ -125,7 +129,7 @@ export function syncAlbum(parts: Parts) {
   ) {
     const known = latest[feed];
     const since = read().heardUntil[feed] ?? 0;
-    const missed = await fetchSince(since);
+    const missed = await fetchSince(since - LANDS_WITHIN);
     const tooMany = leavesGap(read(), feed, missed, sizes.catchUp);
     const copy = heard(withChanges(read(), missed), feed, [
       ...known,
@@ -162,9 +166,7 @@ export function syncAlbum(parts: Parts) {
         await untilInFront();
         if (stopped) return;
         if (!read().anchored && hearsBothFeeds(read())) await fetchAnchor();
-        changes = await catchUp("photos", (since) =>
-          parts.changesSince(since - RUSH_OVERLAP),
-        );
+        changes = await catchUp("photos", parts.changesSince);
         failures = 0;
       } catch (error) {
         if (!PASSING.includes(refusalCodeOf(error))) return;

@@ -27,9 +27,6 @@ export async function untilInFront() {
   }
 }
 
-/** How far each question reaches back, since a write can be stamped before another and land after it. */
-export const RUSH_OVERLAP = SECOND;
-
 type Stamped = { changedAt: number };
 
 /** Latest first. Changes that share a commit reach a listener together, and count as one. */
