@@ -66,7 +66,7 @@ test("the welcome screen shows the title as text, asks for a name, and leads to 
   await expect(page.getByRole("listitem")).toHaveText([/Ceremony/, /Dinner/]);
 });
 
-test("the same browser is the same guest after a reload, and can correct its name", async ({
+test("the same browser is the same guest after a reload, can correct its name, and goes Back one step at a time", async ({
   page,
 }) => {
   const event = await newEvent(await newUser());
@@ -79,8 +79,22 @@ test("the same browser is the same guest after a reload, and can correct its nam
   await page.getByRole("textbox", { name: "Your name" }).fill("Sam");
   await page.getByRole("button", { name: "Save name" }).click();
   await expect(page.getByText("Name saved")).toBeVisible();
-  await page.getByRole("tab", { name: "Album" }).click();
+  await page.goBack();
+  await photosBy(page, "Sam").click();
+  await page.getByRole("button", { name: "More" }).click();
+  const layers = page.locator("[aria-modal]");
+  for (const open of [2, 1]) {
+    await expect(layers).toHaveCount(open);
+    await page.goBack();
+  }
+  await expect(layers).toHaveCount(0);
   await expect(photosBy(page, "Sam")).toBeVisible();
+  await page.getByRole("tab", { name: "Live Wall" }).click();
+  await page.reload();
+  await expect(photosBy(page, "Sam")).toBeVisible();
+  await expect.poll(() => page.evaluate(() => history.state)).toBeNull();
+  await page.goBack();
+  await expect(page).toHaveURL("about:blank");
 
   const guests = collection("guests").where("eventId", "==", event.eventId);
   expect(await listRecords(guests)).toMatchObject([
