@@ -68,7 +68,8 @@ export default function CircleCard({ circleId }: Props) {
 const styles = StyleSheet.create({
   group: { gap: spacing.sm },
   card: { overflow: "hidden", borderRadius: radii.photo },
-  picture: { aspectRatio: 2.4 },
+  // A browser drops a click whose target has gone, as the drawing does when a photo comes.
+  picture: { aspectRatio: 2.4, pointerEvents: "none" },
   caption: {
     minHeight: 60,
     flexDirection: "row",

@@ -40,6 +40,8 @@ test("an owner creates a Circle, adds a member, renames it and removes them", as
   await sendInvitation(owner, leo.phone.slice(2));
   await expect(member.getByText("Maya invites you")).toBeVisible();
   await button(member, "Join The Riveras").click();
+  // The Circle's card can come first, and moves up once the invitation has gone.
+  await expect(member.getByText("Maya invites you")).toBeHidden();
   await button(member, "The Riveras, Circle").click();
   await expect(member.getByText("2 people")).toBeVisible();
 

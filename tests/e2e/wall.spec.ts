@@ -56,10 +56,16 @@ test("an arrival leads the wall with its sender's name however old its date, the
   await wall.goto(`/wall/${event.eventId}`);
   await expect(wall.getByText("71 photos")).toBeVisible();
   await expectLoaded(photoBy(wall, "Guest 2"));
+  // From here the wall's time moves only by these ticks, which can't add up to an arrival's 12 s.
+  await wall.clock.pauseAt(
+    (await wall.evaluate(() => Date.now())) + MINUTE / 4,
+  );
+  async function senders() {
+    await wall.clock.runFor(25);
+    return (await sendersInOrder(wall)).slice(0, 3);
+  }
   const expectFirst = (...names) =>
-    expect
-      .poll(async () => (await sendersInOrder(wall)).slice(0, names.length))
-      .toEqual(names);
+    expect.poll(senders, { intervals: [50] }).toEqual(names);
 
   await uploadPhoto(
     await newGuest(event),
@@ -67,11 +73,12 @@ test("an arrival leads the wall with its sender's name however old its date, the
     takenAt("1999-12-31T23:00:00"),
   );
 
-  await expect(wall.getByText("Sam", { exact: true })).toBeInViewport();
   await expectFirst("Sam", "Maya", "Guest 1");
+  await expect(wall.getByText("Sam", { exact: true })).toBeInViewport();
 
   await wall.clock.fastForward(MINUTE / 4);
   await expectFirst("Maya", "Guest 1", "Guest 2");
+  await wall.clock.resume();
   await scrollDownTo(wall, photoBy(wall, "Sam"));
   await expectLoaded(photoBy(wall, "Sam"));
   await expect(photoBy(wall, "Guest 1")).toHaveCount(0);
