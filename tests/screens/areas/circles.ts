@@ -17,7 +17,11 @@ export const circles: Area = {
       route: "/home",
       as: "newcomer",
       steps: {
-        menu: ({ press }) => press("home:new.menu"),
+        decline: ({ press }) => press("circles:invitation.declineNamed"),
+        async menu({ close, press }) {
+          await close();
+          await press("home:new.menu");
+        },
         "new-circle": ({ press }) => press("home:new.circle"),
       },
     },

@@ -5,6 +5,8 @@ import { newEvent, newGuest } from "../../support/people";
 import type { Area } from "../area";
 import { addScenes } from "../world";
 
+const ofReviewed = ({ reviewedId }) => ({ eventId: reviewedId });
+
 export const hosting: Area = {
   name: "hosting",
   async seed({ filled, host, guest, circleId, event, photoIds }) {
@@ -20,19 +22,54 @@ export const hosting: Area = {
       kind: "other",
     });
     await host.call("setApproveFirst", { eventId: brunch.eventId, on: true });
+    const neighbour = await newGuest(brunch, "Bartholomew from next door");
     await addScenes(
-      await newGuest(brunch, "Bartholomew from next door"),
+      neighbour,
       brunch.albumId,
       ["peaks", "town"],
       Date.now() - HOUR,
     );
+    await host.call("removeGuest", {
+      guestId: neighbour.guestId,
+      withPhotos: false,
+    });
     return { reviewedId: brunch.eventId };
   },
   rows: [
     {
       name: "guests",
       route: "/events/[eventId]/guests",
-      steps: { remove: ({ press }) => press("hosting:guests.remove.action") },
+      steps: {
+        remove: ({ press }) => press("hosting:guests.remove.action"),
+        async "replace-link"({ close, press }) {
+          await close();
+          await press("hosting:replace.action");
+        },
+      },
+    },
+    {
+      name: "removed-guest",
+      route: "/events/[eventId]/guests",
+      params: ofReviewed,
+      states: ["filled"],
+      steps: {
+        menu: ({ press }) => press("hosting:guests.menu"),
+        readmit: ({ press }) => press("hosting:guests.readmit.confirm"),
+        async "delete-photos"({ close, press }) {
+          await close();
+          await press("hosting:guests.menu");
+          await press("hosting:guests.deletePhotos.action");
+        },
+      },
+    },
+    {
+      name: "approval",
+      route: "/events/[eventId]",
+      params: ofReviewed,
+      states: ["filled"],
+      steps: {
+        off: ({ press }) => press("moderation:approveFirst.label", "switch"),
+      },
     },
     { name: "co-hosts", route: "/events/[eventId]/co-hosts" },
     {
@@ -45,9 +82,13 @@ export const hosting: Area = {
     {
       name: "review",
       route: "/events/[eventId]/review",
-      params: ({ reviewedId }) => ({ eventId: reviewedId }),
+      params: ofReviewed,
       steps: { all: ({ press }) => press("moderation:review.all") },
     },
-    { name: "reports", route: "/albums/[albumId]/reports" },
+    {
+      name: "reports",
+      route: "/albums/[albumId]/reports",
+      steps: { delete: ({ press }) => press("common:delete") },
+    },
   ],
 };
