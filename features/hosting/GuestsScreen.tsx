@@ -12,6 +12,7 @@ import Type from "@/components/Type";
 import { spacing } from "@/constants/spacing";
 import type { Event, Guest } from "@/domain/records/events";
 import PeopleList from "@/features/circles/PeopleList";
+import InviteGuestsSheet from "@/features/events/InviteGuestsSheet";
 import ReplaceLinkRow from "@/features/invite/ReplaceLinkRow";
 import { useGoBack } from "@/lib/useGoBack";
 
@@ -22,12 +23,13 @@ import { useGuests } from "./useGuests";
 const SEARCH_FROM = 9;
 
 export default function GuestsScreen({ event }: { event: Event }) {
-  const { t } = useTranslation(["hosting", "common"]);
+  const { t } = useTranslation(["hosting", "events", "common"]);
   const goBack = useGoBack(`/events/${event.id}`);
   const { read, shown, count, awaited, showMore, typed, search } =
     useGuests(event);
   const [chosen, setChosen] = useState<Guest>();
   const [step, setStep] = useState<GuestAction | "menu">();
+  const [inviting, setInviting] = useState(false);
   const close = () => setStep(undefined);
 
   const choose = useCallback((guest: Guest) => {
@@ -67,6 +69,10 @@ export default function GuestsScreen({ event }: { event: Event }) {
         art="invite"
         title={t("guests.empty.title")}
         message={t("guests.empty.message")}
+        action={{
+          label: t("events:invite.title"),
+          onPress: () => setInviting(true),
+        }}
       />
     );
   }
@@ -94,6 +100,11 @@ export default function GuestsScreen({ event }: { event: Event }) {
             <NotLoaded {...awaited} compact />
           ) : null
         }
+      />
+      <InviteGuestsSheet
+        event={event}
+        visible={inviting}
+        onClose={() => setInviting(false)}
       />
       <MenuSheet
         visible={step === "menu"}

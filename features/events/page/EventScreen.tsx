@@ -4,9 +4,8 @@ import { useTranslation } from "react-i18next";
 import { StyleSheet, View } from "react-native";
 
 import CoverScreen from "@/components/CoverScreen";
-import MenuSheet from "@/components/MenuSheet";
+import MenuSheet, { type MenuAction } from "@/components/MenuSheet";
 import Section from "@/components/Section";
-import Sheet from "@/components/Sheet";
 import { spacing } from "@/constants/spacing";
 import { coverAlbumIdOf } from "@/domain/ids";
 import type { Event } from "@/domain/records/events";
@@ -21,6 +20,7 @@ import { useGoBack } from "@/lib/useGoBack";
 
 import { formatEventDates } from "../event-dates";
 import EventCover from "../EventCover";
+import InviteGuestsSheet from "../InviteGuestsSheet";
 import EventBadges from "./EventBadges";
 import EventTiles from "./EventTiles";
 import HostTools from "./HostTools";
@@ -35,6 +35,12 @@ export default function EventScreen({ event, isHost }: Props) {
   const [sheet, setSheet] = useState<"menu" | "invite">();
   const mayDelete = useMayDelete(event);
   const closeSheet = () => setSheet(undefined);
+  const deletion: MenuAction = {
+    label: t("delete.title"),
+    icon: "trash-outline",
+    danger: true,
+    onPress: () => router.push(`/events/${event.id}/delete`),
+  };
 
   return (
     <>
@@ -87,22 +93,14 @@ export default function EventScreen({ event, isHost }: Props) {
             icon: "image-outline",
             onPress: () => router.push(`/events/${event.id}/edit?part=cover`),
           },
-          {
-            label: t("delete.title"),
-            icon: "trash-outline",
-            danger: true,
-            disabled: !mayDelete,
-            onPress: () => router.push(`/events/${event.id}/delete`),
-          },
+          ...(mayDelete ? [deletion] : []),
         ]}
       />
-      <Sheet
+      <InviteGuestsSheet
+        event={event}
         visible={sheet === "invite"}
-        title={t("invite.title")}
         onClose={closeSheet}
-      >
-        <InvitePanel event={event} />
-      </Sheet>
+      />
     </>
   );
 }
