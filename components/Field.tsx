@@ -1,4 +1,4 @@
-import { type ReactNode, type Ref, use, useId, useRef, useState } from "react";
+import { type ReactNode, type Ref, useId, useState } from "react";
 import {
   type StyleProp,
   StyleSheet,
@@ -15,7 +15,7 @@ import { faces, typeScale } from "@/constants/type";
 
 import FieldError from "./FieldError";
 import Flow from "./Flow";
-import { KeepInView } from "./FormScroll";
+import { InView } from "./FormScroll";
 import { usePalette } from "./Surface";
 import Type from "./Type";
 import { useTypingSide } from "./useTypingSide";
@@ -50,8 +50,6 @@ export default function Field({
 }: Props) {
   const { field, hairline, tones } = usePalette();
   const [focused, setFocused] = useState(false);
-  const whole = useRef<View>(null);
-  const keepInView = use(KeepInView);
   const noteId = useId();
   const side = useTypingSide();
   const isPhone = input.inputMode === "tel";
@@ -71,7 +69,7 @@ export default function Field({
   );
 
   return (
-    <View ref={whole} style={[styles.field, style]}>
+    <InView active={focused} style={[styles.field, style]}>
       {!isCard && caption}
       <View
         style={[
@@ -90,12 +88,10 @@ export default function Field({
             {...input}
             onFocus={(event) => {
               setFocused(true);
-              keepInView?.(whole.current);
               onFocus?.(event);
             }}
             onBlur={(event) => {
               setFocused(false);
-              keepInView?.(null);
               onBlur?.(event);
             }}
             style={[
@@ -114,7 +110,7 @@ export default function Field({
           {hint}
         </Type>
       ) : null}
-    </View>
+    </InView>
   );
 }
 

@@ -1,19 +1,26 @@
-import { createContext, type RefObject, useCallback, useRef } from "react";
+import {
+  createContext,
+  type RefObject,
+  use,
+  useEffect,
+  useMemo,
+  useRef,
+} from "react";
 import {
   ScrollView,
   type ScrollViewProps,
   type StyleProp,
   StyleSheet,
   View,
+  type ViewProps,
   type ViewStyle,
 } from "react-native";
 
 import { spacing } from "@/constants/spacing";
 
-/** A field hands itself in when it takes the focus, and null when it loses it. */
-export const KeepInView = createContext<((field: View | null) => void) | null>(
-  null,
-);
+type Keeper = { hold: (view: View) => () => void; reveal: () => void };
+
+export const KeepInView = createContext<Keeper | null>(null);
 
 type Props = Pick<
   ScrollViewProps,
@@ -22,6 +29,20 @@ type Props = Pick<
   ref?: RefObject<ScrollView | null>;
   contentStyle: StyleProp<ViewStyle>;
 };
+
+/** While `active`, the `FormScroll` around it keeps it in sight, also as an error makes it grow. */
+export function InView({ active, ...props }: ViewProps & { active: boolean }) {
+  const view = useRef<View>(null);
+  const keeper = use(KeepInView);
+
+  useEffect(() => {
+    if (active && view.current) return keeper?.hold(view.current);
+  }, [active, keeper]);
+
+  return (
+    <View {...props} ref={view} onLayout={() => active && keeper?.reveal()} />
+  );
+}
 
 /**
  * Keeps the focused field in view, with its label and error, when the keyboard takes the room.
@@ -36,22 +57,28 @@ export default function FormScroll({
   const ownRef = useRef<ScrollView>(null);
   const scroller = ref ?? ownRef;
   const content = useRef<View>(null);
-  const focused = useRef<View>(null);
+  const held = useRef<View>(null);
   const shown = useRef({ top: 0, height: 0 });
 
-  const keepInView = useCallback(
-    (field: View | null) => {
-      focused.current = field;
+  const keeper = useMemo<Keeper>(() => {
+    function reveal() {
       if (!content.current || !shown.current.height) return;
-      field?.measureLayout(content.current, (_x, top, _width, height) => {
+      held.current?.measureLayout(content.current, (_x, top, _, height) => {
         const foot = top + height + spacing.sm;
         const y = Math.min(top, foot - shown.current.height);
         if (y > shown.current.top)
           scroller.current?.scrollTo({ y, animated: false });
       });
-    },
-    [scroller],
-  );
+    }
+    function hold(view: View) {
+      held.current = view;
+      reveal();
+      return () => {
+        if (held.current === view) held.current = null;
+      };
+    }
+    return { hold, reveal };
+  }, [scroller]);
 
   return (
     <ScrollView
@@ -64,12 +91,12 @@ export default function FormScroll({
       }}
       onLayout={({ nativeEvent }) => {
         shown.current.height = nativeEvent.layout.height;
-        keepInView(focused.current);
+        keeper.reveal();
       }}
       contentContainerStyle={styles.grow}
     >
       <View ref={content} style={[styles.grow, contentStyle]}>
-        <KeepInView value={keepInView}>{children}</KeepInView>
+        <KeepInView value={keeper}>{children}</KeepInView>
       </View>
     </ScrollView>
   );

@@ -1,12 +1,13 @@
 import { type ComponentProps, useState } from "react";
 import { useTranslation } from "react-i18next";
-import { ScrollView, StyleSheet } from "react-native";
+import { StyleSheet } from "react-native";
 import {
   SafeAreaInsetsContext,
   useSafeAreaInsets,
 } from "react-native-safe-area-context";
 
 import OfflineBanner from "@/components/OfflineBanner";
+import FormScroll from "@/components/FormScroll";
 import Screen from "@/components/Screen";
 import Type from "@/components/Type";
 import useCloseOnBack from "@/components/useCloseOnBack";
@@ -125,23 +126,23 @@ export default function GuestEvent(props: GuestEventProps) {
         </SafeAreaInsetsContext>
       )}
       {tab === "schedule" && (
-        <ScrollView contentContainerStyle={column}>
+        <FormScroll contentStyle={column}>
           <Type role="heading" variant="headline">
             {title}
           </Type>
           <StageList stages={stages} timeZone={event.timeZone} />
           {toggle && <OriginalToggle {...toggle} />}
-        </ScrollView>
+        </FormScroll>
       )}
       {tab === "contributions" && <GiverView event={event} />}
       {tab === "you" && (
-        <ScrollView contentContainerStyle={column}>
+        <FormScroll contentStyle={column}>
           <AboutYou
             name={name}
             inviteToken={visit.inviteToken}
             onRename={onRename}
           />
-        </ScrollView>
+        </FormScroll>
       )}
     </Screen>
   );

@@ -6,6 +6,7 @@ import type { OtpInputRef } from "react-native-otp-entry";
 
 import Button from "@/components/Button";
 import FieldError from "@/components/FieldError";
+import { InView } from "@/components/FormScroll";
 import Header from "@/components/Header";
 import Loading from "@/components/Loading";
 import Screen from "@/components/Screen";
@@ -93,8 +94,10 @@ export default function CodeForm({
         <Type tone="quiet">{t(`${recipient.channel}.sentTo`)}</Type>
         <Type variant="label">{addressText(recipient.address)}</Type>
       </View>
-      <CodeBoxes inputRef={input} disabled={spent} onFilled={check} />
-      <FieldError message={problem && refusalText(problem)} />
+      <InView active={!spent} style={styles.code}>
+        <CodeBoxes inputRef={input} disabled={spent} onFilled={check} />
+        <FieldError message={problem && refusalText(problem)} />
+      </InView>
       {!spent && (
         <Type variant="hint" tone="quiet">
           {triesLeft
@@ -119,5 +122,6 @@ export default function CodeForm({
 const styles = StyleSheet.create({
   content: { gap: spacing.md, paddingTop: spacing.sm },
   sentTo: { marginBottom: spacing.md },
+  code: { gap: spacing.md },
   retry: { alignSelf: "flex-start" },
 });
