@@ -14,7 +14,10 @@ type Props = {
 
 /** Hermes has no `Intl.DisplayNames`, but it can spell an amount out. */
 function nameOf(currency: string, language: string) {
-  const name = formatMoney(0, currency, language, { currencyDisplay: "name" })
+  const name = formatMoney(0, currency, language, {
+    currencyDisplay: "name",
+    minimumFractionDigits: 0,
+  })
     .replace(/\p{Nd}/gu, "")
     .trim();
   return name.charAt(0).toLocaleUpperCase(language) + name.slice(1);
