@@ -6,8 +6,8 @@ import {
   useSafeAreaInsets,
 } from "react-native-safe-area-context";
 
-import OfflineBanner from "@/components/OfflineBanner";
 import FormScroll from "@/components/FormScroll";
+import OfflineBanner from "@/components/OfflineBanner";
 import Screen from "@/components/Screen";
 import Type from "@/components/Type";
 import useCloseOnBack from "@/components/useCloseOnBack";
