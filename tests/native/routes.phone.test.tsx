@@ -1,5 +1,13 @@
-import { act, fireEvent, screen } from "@testing-library/react-native";
-import { Modal, Platform } from "react-native";
+import { act, fireEvent } from "@testing-library/react-native";
+import { screen } from "expo-router/testing-library";
+import {
+  DeviceEventEmitter,
+  Modal,
+  Platform,
+  ScrollView,
+  StyleSheet,
+  View,
+} from "react-native";
 
 import { formatZone } from "@/features/events/event-dates";
 import { packEmbedding } from "@/features/people/face";
@@ -11,6 +19,7 @@ import polish from "@/locales/pl.json";
 
 import { routes } from "../support/routes";
 import { openApp, settle, words } from "./support/app";
+import { HOME_BAR, keyboard } from "./support/keyboard";
 import { native } from "./support/phone";
 import { NOW, records, TOKEN } from "./support/world";
 
@@ -71,6 +80,61 @@ const SHOWS = {
   "/wall/[eventId]": "Photo by Ana Silva",
 };
 
+/** Where Back leads from a route that was opened by a link. The others are where the app begins. */
+const BACK_TO = {
+  "/home": [
+    "/+not-found",
+    "/circles/[circleId]",
+    "/connected",
+    "/events/[eventId]",
+    "/events/new",
+    "/frame",
+    "/i/[token]",
+    "/import",
+    "/import/[importId]",
+    "/search",
+  ],
+  "/moments": ["/moments/[momentKey]", "/people"],
+  "/chats": ["/chats/[conversationId]", "/chats/new", "/translate"],
+  "/profile": ["/library", "/photos/mine", "/plans", "/settings", "/videos"],
+  "/albums/party": [
+    "/albums/[albumId]/delete",
+    "/albums/[albumId]/originals",
+    "/albums/[albumId]/reports",
+    "/videos/[videoId]",
+  ],
+  "/circles/family": [
+    "/circles/[circleId]/delete",
+    "/circles/[circleId]/members",
+    "/shared/[sharedMomentId]",
+  ],
+  "/events/wedding": [
+    "/albums/[albumId]",
+    "/events/[eventId]/co-hosts",
+    "/events/[eventId]/contributions",
+    "/events/[eventId]/delete",
+    "/events/[eventId]/edit",
+    "/events/[eventId]/guests",
+    "/events/[eventId]/projector",
+    "/events/[eventId]/review",
+    "/wall/[eventId]",
+  ],
+  "/events/wedding/contributions": ["/events/[eventId]/contributions/settings"],
+  "/import/roll": ["/import/[importId]/albums"],
+  "/library": ["/library/[albumId]"],
+  "/people": ["/people/[personId]"],
+  "/settings": [
+    "/delete-account",
+    "/privacy",
+    "/settings/address",
+    "/settings/blocked",
+    "/terms",
+  ],
+  "/sign-in": ["/code"],
+  "/videos": ["/videos/new"],
+};
+const BEGINNINGS = ["/", "/chats", "/home", "/moments", "/profile", "/sign-in"];
+
 const IDS = {
   albumId: "party",
   circleId: "family",
@@ -121,14 +185,93 @@ async function tap(name) {
   await settle();
 }
 
+/** By the system's Back on Android, and by the screen's own button on iOS. */
+async function goBack() {
+  if (Platform.OS === "ios") return tap(/^(Back|Close|Go to Home)$/);
+  await act(async () => DeviceEventEmitter.emit("hardwareBackPress"));
+  await settle();
+}
+
 test("each route is listed here", () => {
   expect(Object.keys(SHOWS).sort()).toEqual(routes);
+  expect([...Object.values(BACK_TO).flat(), ...BEGINNINGS].sort()).toEqual(
+    routes,
+  );
 });
 
-test.each(routes)("%s shows its content", async (route) => {
+test.each(routes)("%s shows its content, and has a way back", async (route) => {
   const open = OPENERS[route] ?? openApp;
   await open(route.replace(/\[(\w+)]/, (_, name) => IDS[name]));
   expect(words()).toContain(SHOWS[route]);
+
+  if (BEGINNINGS.includes(route)) return;
+  await goBack();
+  expect(BACK_TO).toHaveProperty(
+    [screen.getPathname()],
+    expect.arrayContaining([route]),
+  );
+});
+
+test("Back returns to the step before in a form of steps", async () => {
+  await openApp("/events/new");
+  fireEvent.changeText(screen.getByLabelText("Title"), "Picnic");
+  await tap("Next");
+  expect(words()).toContain("Step 2");
+  await (Platform.OS === "ios" ? tap("Back") : goBack());
+  expect(words()).toContain("Step 1");
+});
+
+test("Back leaves only the screen in front", async () => {
+  await openApp("/settings");
+  await tap("Blocked people");
+  await goBack();
+  expect(screen.getPathname()).toBe("/settings");
+});
+
+describe("the keyboard", () => {
+  /** The room that is left free below a field, by the views around it on its own layer. */
+  function roomBelow(label) {
+    let room = 0;
+    let view = screen
+      .getAllByLabelText(label)
+      .find(({ type }) => type === "TextInput");
+    for (; view && view.type !== Modal; view = view.parent) {
+      if (typeof view.type !== "string") continue;
+      room += StyleSheet.flatten(view.props.style)?.paddingBottom ?? 0;
+    }
+    return room;
+  }
+
+  test("takes the home bar's place below a message, and gives it back", async () => {
+    await openApp("/chats/circle_family");
+    await keyboard.show(300);
+    expect(roomBelow("Message")).toBe(300);
+    await keyboard.hide();
+    expect(roomBelow("Message")).toBe(HOME_BAR);
+  });
+
+  test("is known to a sheet that opens while it is up", async () => {
+    await openApp("/sign-in", null);
+    await keyboard.show(300);
+    await tap(/^Country/);
+    expect(roomBelow("Search")).toBeGreaterThanOrEqual(300);
+  });
+
+  test("leaves a long form at the field that has the focus", async () => {
+    await openApp("/events/wedding/contributions/settings");
+    const note = screen.getByDisplayValue(/Cash is fine/);
+    fireEvent(note, "focus");
+    View.prototype.measureLayout.mockImplementationOnce((_, answer) =>
+      answer(0, 400, 350, 140),
+    );
+    fireEvent(screen.UNSAFE_getByType(ScrollView), "layout", {
+      nativeEvent: { layout: { height: 300 } },
+    });
+    expect(ScrollView.prototype.scrollTo).toHaveBeenLastCalledWith({
+      y: 248,
+      animated: false,
+    });
+  });
 });
 
 test.each([
