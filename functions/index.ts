@@ -35,6 +35,7 @@ function productionServices(): ServerServices {
         perHour: given.SMS_PER_HOUR,
         perDay: given.SMS_PER_DAY,
       },
+      mail: { perHour: given.MAIL_PER_HOUR, perDay: given.MAIL_PER_DAY },
       contactEmail: given.CONTACT_EMAIL,
       guestPageDir: fileURLToPath(new URL("guest-page", import.meta.url)),
       firebase: { projectId: given.GCLOUD_PROJECT, apiKey: given.WEB_API_KEY },

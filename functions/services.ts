@@ -16,12 +16,12 @@ export type PhoneApps = {
   androidCertificates?: string[];
 };
 
-/** Where sign-in codes may be texted, and how many in all. */
-export type SmsSettings = {
-  /** By their two-letter ISO codes. */
+/** How many sign-in codes one channel may carry, for everyone together. */
+export type Ceiling = { perHour: number; perDay: number };
+
+export type SmsSettings = Ceiling & {
+  /** Where codes may be texted, by two-letter ISO codes. */
   countries: string[] | "any";
-  perHour: number;
-  perDay: number;
 };
 
 export type ServerSettings = {
@@ -30,6 +30,7 @@ export type ServerSettings = {
   /** Keys the hashes of sign-in codes, and the seal on providers' tokens. */
   codeSecret: string;
   sms: SmsSettings;
+  mail: Ceiling;
   /** Where people write to the operator. */
   contactEmail: string;
   /** The folder that holds the built guest page. */

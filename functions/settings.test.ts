@@ -47,6 +47,8 @@ test("settings as people paste them read the same as clean ones", () => {
     SMS_COUNTRIES: ["US", "GB", "PT"],
     SMS_PER_HOUR: 300,
     SMS_PER_DAY: 2000,
+    MAIL_PER_HOUR: 3000,
+    MAIL_PER_DAY: 10_000,
     ANDROID_CERT_SHA256: [fingerprint("AB"), fingerprint("CD")],
   });
 });
@@ -64,6 +66,8 @@ test.each([
   "WEB_APP_ORIGIN",
   "SMS_PER_HOUR",
   "SMS_PER_DAY",
+  "MAIL_PER_HOUR",
+  "MAIL_PER_DAY",
   "APP_ID",
   "APPLE_TEAM_ID",
   "ANDROID_CERT_SHA256",

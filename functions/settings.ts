@@ -42,9 +42,10 @@ const countries = text
   );
 
 export const SMS_CEILING = { perHour: 300, perDay: 1000 };
+export const MAIL_CEILING = { perHour: 3000, perDay: 10_000 };
 
 const NO_CEILING = "must be a whole number from 1 to 100000, in digits alone";
-const smsCeiling = text
+const ceiling = text
   .regex(/^[1-9]\d*$/, { error: NO_CEILING, abort: true })
   .transform(Number)
   .refine((count) => count <= 100_000, NO_CEILING);
@@ -65,13 +66,15 @@ const plain = z.object({
   S3_REGION: text,
   SMS_GATEWAY_URL: webAddress,
   SMS_COUNTRIES: countries,
-  SMS_PER_HOUR: smsCeiling.default(SMS_CEILING.perHour),
-  SMS_PER_DAY: smsCeiling.default(SMS_CEILING.perDay),
+  SMS_PER_HOUR: ceiling.default(SMS_CEILING.perHour),
+  SMS_PER_DAY: ceiling.default(SMS_CEILING.perDay),
   PUSH_GATEWAY_URL: webAddress,
   TRANSLATOR_URL: webAddress,
   VISION_URL: webAddress,
   VISION_MODEL: text,
   MAIL_FROM: text.includes("@", "must hold an email address"),
+  MAIL_PER_HOUR: ceiling.default(MAIL_CEILING.perHour),
+  MAIL_PER_DAY: ceiling.default(MAIL_CEILING.perDay),
   CONTACT_EMAIL: text.pipe(z.email("must be an email address")),
   GOOGLE_CLIENT_ID: providerKey,
   FACEBOOK_APP_ID: providerKey,

@@ -39,6 +39,7 @@ export const devServices = (): ServerServices => ({
     codeSecret: secret,
     // The inbox costs nothing.
     sms: { countries: "any", perHour: 100_000, perDay: 100_000 },
+    mail: { perHour: 100_000, perDay: 100_000 },
     contactEmail: "hello@kinfetti.example",
     guestPageDir: stack.guestPageDir,
     firebase: firebaseSettings,

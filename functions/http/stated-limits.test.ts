@@ -12,7 +12,7 @@ import {
   MB,
 } from "@/domain/limits";
 
-import { SMS_CEILING } from "../settings";
+import { MAIL_CEILING, SMS_CEILING } from "../settings";
 import {
   CODE_SENDS,
   EXPORTS,
@@ -24,7 +24,10 @@ import { MAX_JSON_BYTES } from "./body";
 import { HELD_BYTES } from "./body-room";
 import { callRates } from "./call-rates";
 
-const [sizes, held, rates, stored, sms] = readFileSync("docs/deploy.md", "utf8")
+const [sizes, held, rates, stored, codes] = readFileSync(
+  "docs/deploy.md",
+  "utf8",
+)
   .split("\n## Limits\n")[1]
   .match(/(^\|.*\n)+/gm)
   .map((table) =>
@@ -81,7 +84,9 @@ test("the docs state the limits on memory and on what costs money", () => {
       "too-many-look-ups",
     ]),
   ]);
-  expect(sms.slice(1).map(([, figure]) => figure)).toEqual(
-    [SMS_CEILING.perHour, SMS_CEILING.perDay].map(number),
+  expect(codes.slice(1).map(([, figure]) => figure)).toEqual(
+    [SMS_CEILING, MAIL_CEILING]
+      .flatMap(({ perHour, perDay }) => [perHour, perDay])
+      .map(number),
   );
 });

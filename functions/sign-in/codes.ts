@@ -19,8 +19,8 @@ import { log } from "../log";
 import { ServiceFailure } from "../outside/failure";
 import type { ServerServices } from "../services";
 import { CODE_SENDS, withOneMore } from "../stored-paces";
+import { refuseWhileClosed, reserveUnderCeiling } from "./ceiling";
 import { codeMessage, type Recipient } from "./code-sender";
-import { refuseWhileClosed, reserveSms } from "./sms-ceiling";
 
 /** One for each address, under a keyed hash of it. */
 type SignInCode = {
@@ -73,36 +73,32 @@ async function reserveSend(services: ServerServices, address: string) {
     );
 }
 
-/** The refusals that need no record. */
-async function checkSms(services: ServerServices, phone: string) {
-  // Loaded late, since it holds the ranges of every country's numbers.
-  const { checkReach } = await import("./sms-reach");
-  checkReach(services.settings.sms, phone);
-  refuseWhileClosed(services);
-}
-
 export async function sendCode(services: ServerServices, recipient: Recipient) {
   const { channel, address } = recipient;
-  const bySms = channel === "phone";
-  if (bySms) await checkSms(services, address);
+  if (channel === "phone") {
+    // Loaded late, since it holds the ranges of every country's numbers.
+    const { checkReach } = await import("./sms-reach");
+    checkReach(services.settings.sms, address);
+  }
+  refuseWhileClosed(services, channel);
   const code = String(randomInt(10 ** CODE_DIGITS)).padStart(CODE_DIGITS, "0");
   const message = await codeMessage(recipient, code);
   const releaseSend = await reserveSend(services, address);
-  const releaseSms = bySms
-    ? await reserveSms(services).catch(async (error: unknown) => {
-        await releaseSend({ stillCounts: false });
-        throw error;
-      })
-    : null;
+  const releaseCeiling = await reserveUnderCeiling(services, channel).catch(
+    async (error: unknown) => {
+      await releaseSend({ stillCounts: false });
+      throw error;
+    },
+  );
   try {
     await services.codeSender[channel](message);
   } catch (error) {
     log.error("A sign-in code was not sent", { error, channel });
-    // An SMS that may have gone out may have been paid for.
+    // A code that may have gone out may have been paid for.
     const stillCounts =
-      bySms && error instanceof ServiceFailure && error.kind === "unsure";
+      error instanceof ServiceFailure && error.kind === "unsure";
     await releaseSend({ stillCounts });
-    if (!stillCounts) await releaseSms?.();
+    if (!stillCounts) await releaseCeiling();
     throw new Refusal("code-not-sent");
   }
   // Only now does the code count. Failed sends are not capped, so they must bring no new tries.

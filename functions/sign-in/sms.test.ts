@@ -3,7 +3,7 @@ import { getCountries, getExampleNumber } from "libphonenumber-js/max";
 import examples from "libphonenumber-js/mobile/examples";
 import { expect, test } from "vitest";
 
-import { sharesOf } from "./sms-ceiling";
+import { sharesOf } from "./ceiling";
 import { checkReach } from "./sms-reach";
 
 const listed = { countries: ["US", "GB"] };
@@ -36,7 +36,7 @@ test("the shares of any ceiling add up to it, and none is empty", () => {
     fc.integer({ min: 1, max: 100_000 }),
   );
   const property = fc.property(ceiling, ceiling, (perHour, perDay) => {
-    const shares = sharesOf({ perHour, perDay });
+    const shares = sharesOf({ perHour, perDay }, "phone");
     [perHour, perDay].forEach((total, span) => {
       const counts = shares.map(({ paces }) => paces[span].count);
       expect(counts.reduce((sum, count) => sum + count)).toBe(total);

@@ -13,6 +13,7 @@ export const EXPIRING = Object.entries({
   exportStarts: "forgetAt",
   invitations: "expiresAt",
   locks: "forgetAt",
+  mailSends: "forgetAt",
   pushDevices: "forgetAt",
   receiptChecks: "forgetAt",
   sentInvitations: "forgetAt",

@@ -57,6 +57,7 @@ const SERVER_ONLY = [
   "importedRefs",
   "importTallies",
   "smsSends",
+  "mailSends",
   "sweeps",
   "formats",
 ];

@@ -108,11 +108,12 @@ async function leaveUnfinished({ services }, leo, wedding) {
   });
   const [message] = await recordsWhere("messages", "body", "Good morning");
   await claimTranslations(services, [translationIdOf(message.id, "fr")]);
-  await callAs()("requestCode", {
-    channel: "phone",
-    address: leo.phone,
-    language: "en",
-  });
+  for (const [channel, address] of [
+    ["phone", leo.phone],
+    ["email", "leo@example.com"],
+  ]) {
+    await callAs()("requestCode", { channel, address, language: "en" });
+  }
 
   return {
     runningImport: running.id,

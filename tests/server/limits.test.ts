@@ -176,3 +176,34 @@ describe("the SMS ceiling", () => {
     expect(await outcomeOf(ask(address))).toBe("code-too-many-sends");
   });
 });
+
+test("the mail ceiling counts what may have gone out, reopens when it says, and leaves texts alone", async () => {
+  await deleteRecords(getFirestore().collection("mailSends"));
+  const logged = vi.spyOn(log, "error");
+  onTestFinished(() => logged.mockRestore());
+  const email = vi.fn(async () => {});
+  const { as, clock } = await ownServer({
+    settings: { mail: { perHour: 3, perDay: 1000 } },
+    codeSender: { phone: async () => {}, email },
+  });
+  const ask = (address = newEmail(), channel = "email") =>
+    as()("requestCode", { channel, address, language: "en" });
+
+  for (const kind of ["refused", "unsure"]) {
+    email.mockRejectedValueOnce(new ServiceFailure("Down", kind));
+    expect(await outcomeOf(ask())).toBe("code-not-sent");
+  }
+  expect(await tally(6, () => ask())).toEqual({
+    ok: 2,
+    "code-too-many-sends": 4,
+  });
+  expect(logged).toHaveBeenLastCalledWith("The mail ceiling is reached", {
+    perHour: 3,
+    perDay: 1000,
+    retryInMs: HOUR,
+  });
+  expect(await outcomeOf(ask(newPhone(), "phone"))).toBe("ok");
+
+  clock.now += HOUR;
+  expect(await outcomeOf(ask())).toBe("ok");
+});
