@@ -39,6 +39,7 @@ export const photoCalls = {
   /**
    * The bytes are a JPEG preview, which makes the photo `ready`. With none it is `uploading` until
    * `finishPhoto`. If the album holds the same file under another id, the answer names that photo.
+   * A shared album takes a file of the caller's library as it is, and wants no part of it.
    */
   addPhoto: {
     caller: "visitor",

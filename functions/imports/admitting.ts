@@ -16,10 +16,9 @@ import {
 import { originalKey } from "../files/objects";
 import { files, type StoredFile } from "../files/stored-file";
 import type { ViewingCopies } from "../media/viewing-copies";
-import { findWholePhotos, photoIdIn } from "../photos/copies";
+import { findInLibrary, photoIdIn } from "../photos/copies";
 import { findPhotos } from "../photos/photo-records";
 import { recordPhotos, type WholePhoto } from "../photos/recording";
-import { findTwin } from "../photos/twins";
 import { findRecord } from "../records";
 import type { Charge } from "../storage/quota";
 import { planCompletion } from "./completing";
@@ -89,17 +88,6 @@ function photoOf(arrival: Arrival, uploaderName: string): WholePhoto {
   };
 }
 
-/** The photo as which the library has these very bytes, from another source or under another ref. */
-async function findInLibrary(
-  transaction: Transaction,
-  { job, sha256 }: Arrival,
-) {
-  const albumId = libraryAlbumIdOf(job.userId);
-  const twin = await findTwin(transaction, { albumId, sha256 });
-  if (twin?.rendition !== "original") return undefined;
-  return (await findWholePhotos(transaction, [twin.id]))[0];
-}
-
 /** The user's file of these bytes that a Circle's album shows, such as one that they sent to an event. */
 async function findInCircle(
   transaction: Transaction,
@@ -122,7 +110,7 @@ export async function admit(
   const [before, user, twin, inCircle] = await Promise.all([
     findRecord("importItems", itemIdOf(job, sourceRef), transaction),
     findRecord("users", job.userId, transaction),
-    findInLibrary(transaction, arrival),
+    findInLibrary(transaction, job.userId, arrival.sha256),
     findInCircle(transaction, arrival),
   ]);
   if (!before || !user) throw new Refusal("import-not-running");

@@ -21,6 +21,7 @@ import type { ViewingCopies } from "../media/viewing-copies";
 import { findRecord } from "../records";
 import { type Charge, withCharge } from "../storage/quota";
 import { refreshUsageSoon } from "../storage/usage";
+import { findInLibrary } from "./copies";
 import { dropFormerCovers, showIfCover } from "./covers";
 import { hasArrived } from "./photo-records";
 import { recordPhotos, type WholePhoto } from "./recording";
@@ -31,6 +32,8 @@ import { statusOnArrival } from "./status";
 import { findTwin, holdsFilesOnce } from "./twins";
 
 type Request = CallRequest<"addPhoto">;
+
+type Held = Pick<Photo, "id" | "fileId">;
 
 /** What is worked out before the transaction, to keep that short. */
 type Draft = {
@@ -106,7 +109,32 @@ function writeRecords(
   if (preview) showIfCover(transaction, access, id);
 }
 
-/** Records the photo, or resolves to the one as which the album has this file already. */
+/** The library's file at no new charge, but without the words or the place that only the library has. */
+function writeCopy(
+  transaction: Transaction,
+  { input }: Request,
+  access: AlbumAccess,
+  inLibrary: WholePhoto,
+) {
+  const photo: WholePhoto["photo"] = {
+    ...inLibrary.photo,
+    id: input.photoId,
+    albumId: input.albumId,
+    circleId: access.album.circleId,
+    uploaderName: access.displayName,
+    caption: null,
+    status: statusOnArrival(access),
+    sourceRef: null,
+  };
+  const place = realPlace(input.place);
+  recordPhotos(transaction, [{ ...inLibrary, photo, place }]);
+  transaction.update(files().doc(photo.fileId), {
+    photoIds: FieldValue.arrayUnion(photo.id),
+  });
+  return photo;
+}
+
+/** Records the photo with the draft's file, or resolves to the album's photo of a file that was there already. */
 async function admit(
   transaction: Transaction,
   charge: Charge,
@@ -115,11 +143,14 @@ async function admit(
 ) {
   const { services, caller, input } = request;
   // Access is read again here, so that no photo slips into an album that is being deleted.
-  const [access, twin, sameId, removal] = await Promise.all([
+  const [access, twin, sameId, removal, inLibrary] = await Promise.all([
     uploadAccess(services, caller, input.albumId, transaction),
     findTwin(transaction, input),
     findRecord("photos", input.photoId, transaction),
     findRecord("photoRemovals", input.photoId, transaction),
+    // Only the caller's own, so a hash alone opens nothing and tells of nobody else.
+    draft.payerId === caller.uid &&
+      findInLibrary(transaction, caller.uid, input.sha256),
   ]);
   if (sameId || removal || access.payerId !== draft.payerId) {
     throw new Refusal("not-found");
@@ -130,6 +161,9 @@ async function admit(
   if (access.guest && access.guest.photoCount >= MAX_PHOTOS_PER_GUEST) {
     throw new Refusal("guest-photo-limit");
   }
+  if (inLibrary && access.album.kind === "shared") {
+    return writeCopy(transaction, request, access, inLibrary);
+  }
   writeRecords(transaction, request, access, draft, charge());
   return null;
 }
@@ -138,7 +172,7 @@ async function admit(
 async function admitCharged(
   request: Request,
   draft: Draft,
-): Promise<Photo | null> {
+): Promise<Held | null> {
   const { services, caller, input } = request;
   const bill = {
     payerId: draft.payerId,
@@ -157,7 +191,7 @@ async function admitCharged(
   }
 }
 
-async function answerWith({ services, caller, input }: Request, photo: Photo) {
+async function answerWith({ services, caller, input }: Request, photo: Held) {
   const file = await findFile(photo.fileId);
   const isOwn = file?.uploaderId === caller.uid;
   return {
@@ -179,19 +213,19 @@ async function addAsNew(request: Request) {
   const fileId = randomUUID();
   const draft = { payerId: access.payerId, fileId, preview, placeZone };
 
-  let twin: Photo | null | undefined;
+  let held: Held | null | undefined;
   try {
     if (preview) await putCopies(store, draft.fileId, "preview", preview);
-    twin = await admitCharged(request, draft);
+    held = await admitCharged(request, draft);
   } finally {
     // A failure here must not take the place of the answer. The sweep takes what is left.
-    if (twin !== null) {
+    if (held !== null) {
       await removeIfUnrecorded(store, draft.fileId).catch(
         warnThat("An unused preview was not removed"),
       );
     }
   }
-  if (twin) return answerWith(request, twin);
+  if (held) return answerWith(request, held);
 
   refreshUsageSoon(access.payerId);
   await dropFormerCovers(services, access.album);

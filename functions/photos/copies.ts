@@ -1,6 +1,7 @@
 import { FieldValue, type Transaction } from "firebase-admin/firestore";
 
 import { chunksOf } from "@/domain/chunks";
+import { libraryAlbumIdOf } from "@/domain/ids";
 import { MAX_PHOTOS_PER_CALL } from "@/domain/limits";
 import type { Photo } from "@/domain/records/photos";
 
@@ -15,7 +16,7 @@ import { inTurn } from "../storage/turns";
 import { findPhotos, hasArrived } from "./photo-records";
 import { recordPhotos, type WholePhoto } from "./recording";
 import { statusOnArrival } from "./status";
-import { albumContents, contentIdOf } from "./twins";
+import { albumContents, contentIdOf, findTwin } from "./twins";
 
 type Options = {
   /** The copy goes when its source is hidden or deleted, and gives nobody a new right to export. */
@@ -50,6 +51,18 @@ export async function findWholePhotos(
     const place = at ? { lat: at.lat, lng: at.lng } : null;
     return file ? { photo, sha256: file.sha256, place } : [];
   });
+}
+
+/** The photo as which a user's library has the original of these very bytes. */
+export async function findInLibrary(
+  transaction: Transaction,
+  userId: string,
+  sha256: string,
+) {
+  const albumId = libraryAlbumIdOf(userId);
+  const twin = await findTwin(transaction, { albumId, sha256 });
+  if (twin?.rendition !== "original") return undefined;
+  return (await findWholePhotos(transaction, [twin.id]))[0];
 }
 
 function copyFor({ source, into, follows, withoutPlace }: Wish): WholePhoto {

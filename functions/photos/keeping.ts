@@ -14,6 +14,7 @@ import type { Caller } from "../handler";
 import { warnThat } from "../log";
 import type { MediaStore } from "../media/media-store";
 import type { ViewingCopies } from "../media/viewing-copies";
+import { findRecord } from "../records";
 import type { ServerServices } from "../services";
 import { changedNow, stamping } from "../stamps";
 import { inTurn } from "../storage/turns";
@@ -89,6 +90,12 @@ function showCopies(
   }
 }
 
+/** An import shares only what a Circle's album shows, so no cover or chat may take that file's place. */
+async function mayServeImports({ photo, file }: Original) {
+  if (file.payerId !== file.uploaderId) return false;
+  return (await findRecord("albums", photo.albumId))?.kind === "shared";
+}
+
 async function storeAndRecord(
   services: ServerServices,
   caller: Caller,
@@ -96,8 +103,9 @@ async function storeAndRecord(
 ) {
   const { file, bytes, kind, copies } = original;
   const store = services.mediaStore;
-  const [shows] = await Promise.all([
+  const [shows, mayServe] = await Promise.all([
     mayShow(store, original),
+    mayServeImports(original),
     store.put({ bytes, contentType: `image/${kind}` }, originalKey(file.id)),
   ]);
   if (shows) await putCopies(store, file.id, "original", copies);
@@ -115,14 +123,14 @@ async function storeAndRecord(
         ? null
         : await enterAlbum(transaction, services, caller, original);
       if (entered === "overtaken") return entered;
-      const isOwn = shows && current.payerId === current.uploaderId;
+      const serves = shows && mayServe;
       transaction.update(files().doc(file.id), {
         original: "stored",
         kind,
         reservedAt: null,
-        ...(isOwn && { hasRefs: true }),
+        ...(serves && { hasRefs: true }),
       });
-      if (isOwn) rememberBytes(transaction, current);
+      if (serves) rememberBytes(transaction, current);
       if (shows) showCopies(transaction, current, copies);
       return entered;
     }),

@@ -1,7 +1,10 @@
+import { randomUUID } from "node:crypto";
+
 import fc from "fast-check";
 import { beforeEach, expect, test } from "vitest";
 
 import { devServices } from "@/dev/server/services";
+import { coverAlbumIdOf } from "@/domain/ids";
 import { importJob } from "@/domain/records/imports";
 import { photo } from "@/domain/records/photos";
 import { importedRefs } from "@/functions/files/imported-refs";
@@ -19,7 +22,7 @@ import {
   photosIn,
   sourceAlbumsOf,
 } from "../support/importing";
-import { newEvent, newUser, outcomeOf } from "../support/people";
+import { newEvent, newGuest, newUser, outcomeOf } from "../support/people";
 import { makeVideo } from "../support/pictures";
 import { recordsWhere } from "../support/records";
 import {
@@ -176,6 +179,61 @@ test("a photo that was sent to an event and is then imported is stored once, and
   expect(await holdingsOf(user)).toEqual({ files: 0, usedBytes: 0 });
   const refs = importedRefs().where("userId", "==", user.uid);
   expect(await countRecords(refs)).toBe(0);
+});
+
+test("an import finds an event's photo also after the same file became the cover", async () => {
+  const { albumId, eventId } = await newEvent(user);
+  const file = await fileFor("a");
+  await uploadPhoto(user, albumId, { file });
+  await uploadPhoto(user, coverAlbumIdOf(eventId), { file });
+  const before = await holdingsOf(user);
+  await importAll(user, [itemOf("a")]);
+  expect(await holdingsOf(user)).toEqual(before);
+});
+
+test("a photo that was imported and is then sent to an event is stored once, with nothing private, and outlasts the import", async () => {
+  const { albumId } = await newEvent(user);
+  await importAll(user, [itemOf("a", { caption: "Ours", place: LISBON })]);
+  const { a } = await libraryOf(user);
+  const file = await fileFor("a");
+  const photoId = randomUUID();
+
+  for (let time = 0; time < 2; time++) {
+    expect(await uploadPhoto(user, albumId, { file, photoId })).toMatchObject({
+      photoId,
+      duplicate: false,
+      nextPart: null,
+    });
+  }
+  expect(await holdingsOf(user)).toEqual({ files: 1, usedBytes: file.length });
+  expect(await photosIn(albumId)).toMatchObject([
+    { fileId: a.fileId, status: "ready", caption: null, sourceRef: null },
+  ]);
+  expect(await findRecord("photoPlaces", photoId)).toBeNull();
+
+  await user.call("deletePhotos", { photoIds: [a.id] });
+  const { url } = await user.call("exportPhoto", { photoId });
+  expect(await download(url)).toEqual(file);
+  await user.call("deletePhotos", { photoIds: [photoId] });
+  expect(await holdingsOf(user)).toEqual({ files: 0, usedBytes: 0 });
+});
+
+test("nobody else's upload shares an imported file, not even a guest's that the importer pays for", async () => {
+  const other = await newUser();
+  const [event, elsewhere] = [await newEvent(user), await newEvent(other)];
+  await importAll(user, [itemOf("a")]);
+  const { a } = await libraryOf(user);
+  const file = await fileFor("a");
+
+  for (const [person, { albumId }] of [
+    [await newGuest(event), event],
+    [other, elsewhere],
+  ]) {
+    const sent = await uploadPhoto(person, albumId, { file });
+    expect(sent.nextPart).toBe(0);
+    const { fileId } = await findRecord("photos", sent.photoId);
+    expect(fileId).not.toBe(a.fileId);
+  }
 });
 
 test("however pages repeat and overlap, each photo is stored, charged and counted once, in all its albums", async () => {
