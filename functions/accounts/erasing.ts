@@ -72,7 +72,7 @@ const BELONGINGS: Step[] = [
   disownRemovals,
   takeBackHearts,
   takeBackReports,
-  ({ services, userId }) => forgetSearchOf(services, userId),
+  ({ userId }) => forgetSearchOf(userId),
 ];
 
 /** These come last, since the steps before them refund to the shards and may take the lock. */

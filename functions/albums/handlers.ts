@@ -11,7 +11,7 @@ import { collection } from "../database";
 import { exclusively } from "../exclusively";
 import type { CallRequest, Handler } from "../handler";
 import { queueJob } from "../jobs/queue";
-import { derivedId, findRecord } from "../records";
+import { countRecords, derivedId, findRecord } from "../records";
 import { outdateLabels } from "../search/labels";
 import { checkRoomForAlbums, writeSharedAlbum } from "./creation";
 
@@ -89,8 +89,6 @@ const deleteAlbum: Handler<"deleteAlbum"> = (request) =>
     return {};
   });
 
-const sizeOf = async (query: Query) => (await query.count().get()).data().count;
-
 /** The count takes in hidden photos, so it is only for those who could go on to delete them. */
 async function checkMayCount({
   services,
@@ -115,8 +113,8 @@ const countLoss: Handler<"countLoss"> = async (request) => {
     .where("status", "in", ["ready", "waiting", "hidden"]);
   // A shared Moment only repeats photos that are somewhere else.
   const lossIn = async (photos: Query) =>
-    (await sizeOf(photos)) -
-    (of === "circle" ? await sizeOf(photos.orderBy("copyOf")) : 0);
+    (await countRecords(photos)) -
+    (of === "circle" ? await countRecords(photos.orderBy("copyOf")) : 0);
   const [photos, own] = await Promise.all([
     lossIn(all),
     lossIn(all.where("uploaderId", "==", caller.uid)),

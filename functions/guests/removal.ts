@@ -1,5 +1,6 @@
 import { getFirestore, type Transaction } from "firebase-admin/firestore";
 
+import { chunksOf } from "@/domain/chunks";
 import { membershipIdOf } from "@/domain/ids";
 import { MAX_PHOTOS_PER_CALL } from "@/domain/limits";
 import { Refusal } from "@/domain/refusals";
@@ -34,8 +35,8 @@ async function hostedGuest(
 async function dropPhotosOf(services: ServerServices, guestId: string) {
   const sent = await listRecords(files().where("guestId", "==", guestId));
   const photoIds = sent.map(({ firstPhotoId }) => firstPhotoId);
-  while (photoIds.length > 0) {
-    const photos = await findPhotos(photoIds.splice(0, MAX_PHOTOS_PER_CALL));
+  for (const ids of chunksOf(photoIds, MAX_PHOTOS_PER_CALL)) {
+    const photos = await findPhotos(ids);
     await dropPhotos(services, photos, { announce: true });
   }
 }

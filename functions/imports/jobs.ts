@@ -92,16 +92,6 @@ async function settled(job: ImportJob): Promise<ImportJob> {
   };
 }
 
-function tellProvider(
-  transaction: Transaction,
-  before: ImportJob,
-  after: ImportJob,
-) {
-  if (before.deviceId === null && before.status !== after.status) {
-    followStatus(transaction, before, after);
-  }
-}
-
 /** Of an import that has ended, only the counts still change. Resolves to null once it is closed. */
 export const changeImport = (
   importId: string,
@@ -119,7 +109,7 @@ export const changeImport = (
       if (before.status === "paused" && after.status !== "paused")
         after.resumes++;
       transaction.set(collection("importJobs").doc(importId), after);
-      tellProvider(transaction, before, after);
+      followStatus(transaction, before, after);
       return after;
     }),
   );
@@ -131,7 +121,7 @@ export const removeImport = (importId: string) =>
       const job = await findRecord("importJobs", importId, transaction);
       if (!job) return;
       transaction.delete(collection("importJobs").doc(importId));
-      tellProvider(transaction, job, { ...job, status: "done" });
+      followStatus(transaction, job, { ...job, status: "done" });
       queueJob(transaction, { kind: "clearImport", importId });
     }),
   );

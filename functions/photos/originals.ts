@@ -1,5 +1,6 @@
 import pLimit from "p-limit";
 
+import type { CallOutput } from "@/domain/calls";
 import type { Photo } from "@/domain/records/photos";
 import { Refusal } from "@/domain/refusals";
 
@@ -15,6 +16,7 @@ import type { CallRequest, Handler } from "../handler";
 import { acceptedKindOf } from "../media/accepted-kind";
 import { findRecord } from "../records";
 import type { ServerServices } from "../services";
+import { sharingWork } from "../under-way";
 import { dropPhotos } from "./dropping";
 import { keepOriginal } from "./keeping";
 import { endReservation, renewReservation } from "./reservations";
@@ -98,13 +100,10 @@ async function finish(request: CallRequest<"finishPhoto">) {
   });
 }
 
-const underWay = new Map<string, ReturnType<typeof finish>>();
+const shared = sharingWork<CallOutput<"finishPhoto">>();
 
 /** A phone breaks this call off for each new preview, and the repeat must not do the work again. */
-export const finishPhoto: Handler<"finishPhoto"> = (request) => {
-  const key = `${request.caller.uid}/${request.input.photoId}`;
-  const answer =
-    underWay.get(key) ?? finish(request).finally(() => underWay.delete(key));
-  underWay.set(key, answer);
-  return answer;
-};
+export const finishPhoto: Handler<"finishPhoto"> = (request) =>
+  shared(`${request.caller.uid}/${request.input.photoId}`, () =>
+    finish(request),
+  );

@@ -1,7 +1,6 @@
 import type { Query } from "firebase-admin/firestore";
 
 import { deleteRecords, listRecords } from "../records";
-import type { ServerServices } from "../services";
 import { stopDescribing } from "./describing/descriptions";
 import { CARDS_PER_FILING } from "./filing";
 import { reindex } from "./indexing";
@@ -82,7 +81,7 @@ export async function unindexAlbum(albumId: string) {
 }
 
 /** For a user whose photos have been deleted. */
-export async function forgetSearchOf(_: ServerServices, userId: string) {
+export async function forgetSearchOf(userId: string) {
   await leaveIndexes(userId);
   await clearEntries(searchEntries().where("uploaderId", "==", userId));
 }

@@ -8,7 +8,6 @@ import { chunksOf } from "@/domain/chunks";
 import type { StoredFile } from "../files/stored-file";
 import { findPhotos } from "../photos/photo-records";
 import { findAll } from "../records";
-import type { ServerServices } from "../services";
 import { cardsOf } from "./cards";
 import { CARDS_PER_FILING, refile } from "./filing";
 import { shownIn } from "./scopes";
@@ -85,10 +84,7 @@ export async function reindex(
 }
 
 /** Takes these files' new descriptions into every index that shows them. */
-export async function reindexDescribed(
-  _: ServerServices,
-  described: StoredFile[],
-) {
+export async function reindexDescribed(described: StoredFile[]) {
   const photos = await findPhotos(
     described.flatMap(({ photoIds }) => photoIds),
   );

@@ -12,6 +12,7 @@ import {
   unpackMap,
   unpackRows,
   vocabularyPart,
+  volumeOf,
 } from "./parts";
 import { type Card, postingsOf } from "./postings";
 import { stemOf } from "./words";
@@ -75,7 +76,7 @@ export const openVolumes = (read: ReadParts, { nextSlot }: Layout) =>
 
 /** Leaves a slot out of one search, for which a newer card stands in. */
 export function passOver(volumes: Shelf[], slot: number) {
-  const rows = volumes[Math.floor(slot / SLOTS_PER_VOLUME)]?.rows;
+  const rows = volumes[volumeOf(slot)]?.rows;
   if (rows?.[slot % SLOTS_PER_VOLUME]) rows[slot % SLOTS_PER_VOLUME] = null;
 }
 

@@ -15,7 +15,7 @@ import {
   type Standing,
 } from "./object-kinds";
 import { assertOwnStore } from "./own-store";
-import { pagesOf, visitAll, walk } from "./turns";
+import { visitAll, walk } from "./turns";
 
 /** Far longer than any function runs between putting an object and recording it. */
 const ORPHAN_GRACE = DAY;
@@ -29,7 +29,7 @@ const KEPT_IN = {
   videos: "videoJobs",
 } as const satisfies Record<Folder, string>;
 
-async function orphansAmong<F extends Folder>(
+export async function orphansAmong<F extends Folder>(
   folder: F,
   objects: StoredObject[],
 ) {
@@ -98,17 +98,4 @@ const sweepFolder = (services: ServerServices, folder: Folder) =>
 export async function sweepOrphans(services: ServerServices) {
   await assertOwnStore(services.mediaStore);
   await visitAll(FOLDERS, (folder) => sweepFolder(services, folder));
-}
-
-/** The keys that no record needs, however young. It reads the whole store, and changes nothing. */
-export async function listOrphans({
-  mediaStore,
-}: Pick<ServerServices, "mediaStore">) {
-  const keys: string[] = [];
-  for (const folder of FOLDERS) {
-    for await (const page of pagesOf(mediaStore.list(`${folder}/`))) {
-      for (const { key } of await orphansAmong(folder, page)) keys.push(key);
-    }
-  }
-  return keys;
 }

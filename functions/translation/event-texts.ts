@@ -11,13 +11,13 @@ import { stagesOf } from "../events/stages";
 import type { Handler } from "../handler";
 import { findRecord, listRecords } from "../records";
 import type { ServerServices } from "../services";
+import { sharingWork } from "../under-way";
 import { keepsPaymentDetails } from "./payment-details";
 import { tryTranslating } from "./translating";
 
 type Written = { record: DocumentReference; field: string; text: string };
 
-/** Guests who ask this process at the same time share the one outcome. */
-const underway = new Map<string, Promise<void>>();
+const shared = sharingWork<unknown>();
 
 async function untranslatedOf(event: Event, lang: LanguageCode) {
   const [stages, fund] = await Promise.all([
@@ -99,12 +99,8 @@ export const translateEvent: Handler<"translateEvent"> = async ({
     lang,
     written.map(({ record, text }) => [record.path, text]),
   ]);
-  const work =
-    underway.get(key) ??
-    translateAndKeep(services, written, album.ownerId, lang).finally(() =>
-      underway.delete(key),
-    );
-  underway.set(key, work);
-  await work;
+  await shared(key, () =>
+    translateAndKeep(services, written, album.ownerId, lang),
+  );
   return {};
 };

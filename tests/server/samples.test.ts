@@ -33,7 +33,6 @@ import {
 } from "@/functions/imports/providers/connections";
 import { findRecord, listRecords } from "@/functions/records";
 import { createFunctions } from "@/functions/server";
-import { listOrphans } from "@/functions/sweep/orphans";
 import { assertOwnStore } from "@/functions/sweep/own-store";
 
 import { FORMATS, readSample } from "../samples/sample";
@@ -43,6 +42,7 @@ import {
   restoreRecords,
 } from "../samples/server-data";
 import { fileFor } from "../support/importing";
+import { listOrphans } from "../support/orphans";
 import { listen, ownServer } from "../support/own-server";
 import { callAs, newUser, outcomeOf, signInWith } from "../support/people";
 import { recordsWhere } from "../support/records";

@@ -234,7 +234,7 @@ test("a photo is found the moment it is added or captioned, and no longer by its
 test("a description that comes later is found by members and guests", async () => {
   const file = files().doc((await findRecord("photos", vows)).fileId);
   await file.update({ description: "A cake and a violin" });
-  await reindexDescribed(devServices(), [(await file.get()).data()]);
+  await reindexDescribed([(await file.get()).data()]);
   for (const person of [member, visitor])
     expect(await search(person, "violin")).toEqual([vows]);
 });

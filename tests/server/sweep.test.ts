@@ -28,7 +28,7 @@ import {
   sweepExpired,
 } from "@/functions/sweep/expired";
 import { readKey } from "@/functions/sweep/object-kinds";
-import { listOrphans, sweepOrphans } from "@/functions/sweep/orphans";
+import { sweepOrphans } from "@/functions/sweep/orphans";
 import { MAX_REVIVALS, sweepJobs } from "@/functions/sweep/stuck-jobs";
 
 import {
@@ -37,6 +37,7 @@ import {
   quickVideo,
   smallPhoto,
 } from "../support/busy-lives";
+import { listOrphans } from "../support/orphans";
 import { openOwnWorld } from "../support/own-world";
 import { newEvent, newUser, outcomeOf } from "../support/people";
 import { makePhoto } from "../support/pictures";

@@ -8,14 +8,14 @@ import { hasEnded, type ImportJob } from "@/domain/records/imports";
 import { queueJob } from "../../jobs/queue";
 import { connections } from "./connections";
 
-/** Keeps the server's work in step with an import's status. It only writes. */
+/** Keeps the server's work in step with the status of an import from a provider. It only writes. */
 export function followStatus(
   transaction: Transaction,
   before: ImportJob,
   after: ImportJob,
 ) {
   const { id: importId, userId, source, status } = after;
-  if (status === before.status) return;
+  if (before.deviceId !== null || status === before.status) return;
   if (hasEnded(after)) {
     queueJob(transaction, { kind: "disconnectImport", importId });
   }

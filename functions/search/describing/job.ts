@@ -14,9 +14,9 @@ import { changeFiles, dueFor } from "./wanted";
 const FILES_PER_BATCH = 8;
 
 /** A file waits until its words are in the index, so a job that is cut off in between repeats only this. */
-async function publish(services: ServerServices, described: StoredFile[]) {
+async function publish(described: StoredFile[]) {
   if (described.length === 0) return;
-  await reindexDescribed(services, described);
+  await reindexDescribed(described);
   await changeFiles(described, {
     describeFor: FieldValue.delete(),
     describeAt: FieldValue.delete(),
@@ -45,7 +45,7 @@ async function takeBatch(
     log.error("Describing backs off", { error });
     outage = true;
   }
-  await publish(services, described);
+  await publish(described);
   return { due: docs.length, described: described.length, outage };
 }
 
