@@ -7,11 +7,13 @@ import MenuSheet, { type MenuAction } from "@/components/MenuSheet";
 import PromptSheet from "@/components/PromptSheet";
 import { MAX_TITLE_LENGTH } from "@/domain/limits";
 import type { Album } from "@/domain/records/photos";
+import { useCreateVideo } from "@/features/videos/useCreateVideo";
 import { useCall } from "@/lib/useCall";
 import { useRefusalText } from "@/lib/useRefusalText";
 
 type Props = {
   album: Album;
+  canMakeVideo: boolean;
   canManage: boolean;
   canExport: boolean;
   /** In place of the screen that counts what would be lost. */
@@ -20,6 +22,7 @@ type Props = {
 
 export default function AlbumMenu({
   album,
+  canMakeVideo,
   canManage,
   canExport,
   onDelete,
@@ -28,10 +31,12 @@ export default function AlbumMenu({
   const router = useRouter();
   const refusalText = useRefusalText();
   const rename = useCall("renameAlbum");
+  const createVideo = useCreateVideo(album.id);
   const [sheet, setSheet] = useState<"menu" | "rename">();
   const close = () => setSheet(undefined);
 
   const actions: (MenuAction | false)[] = [
+    canMakeVideo && createVideo,
     canManage && {
       icon: "create-outline",
       label: t("rename"),
@@ -50,7 +55,7 @@ export default function AlbumMenu({
     },
   ];
 
-  if (!canManage && !canExport) return null;
+  if (!actions.some(Boolean)) return null;
   return (
     <>
       <IconButton

@@ -76,6 +76,7 @@ export default function AlbumScreen({ albumId }: { albumId: string }) {
       )}
       <AlbumMenu
         album={album}
+        canMakeVideo={isMember}
         canManage={canManage}
         canExport={can.exportAll}
       />
@@ -131,12 +132,7 @@ export default function AlbumScreen({ albumId }: { albumId: string }) {
                 style={styles.queues}
               />
             )}
-            {album && (
-              <AlbumVideos
-                albumId={albumId}
-                offersNew={isMember && count !== 0}
-              />
-            )}
+            {album && <AlbumVideos albumId={albumId} />}
           </>
         }
         tools={can.hide ? selectButton : undefined}

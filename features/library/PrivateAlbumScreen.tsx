@@ -85,6 +85,7 @@ export default function PrivateAlbumScreen({ albumId }: { albumId: string }) {
             actions={
               <AlbumMenu
                 album={shown}
+                canMakeVideo
                 canManage
                 canExport={false}
                 onDelete={() => setDoomed(shown)}

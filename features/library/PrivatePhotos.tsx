@@ -87,9 +87,7 @@ export default function PrivatePhotos({
           list={list}
           can={can}
           empty={empty}
-          header={
-            <AlbumVideos albumId={albumId} offersNew={!!list.photos?.length} />
-          }
+          header={<AlbumVideos albumId={albumId} />}
           selected={selected}
           onSelect={toggle}
           onEdited={spreadCaption}

@@ -1,18 +1,15 @@
 import { useRouter } from "expo-router";
 import { useTranslation } from "react-i18next";
-import { FlatList, Pressable, StyleSheet, View } from "react-native";
+import { FlatList, Pressable, StyleSheet } from "react-native";
 
 import Type from "@/components/Type";
 import { feedback } from "@/constants/motion";
-import { gutters, sizes, spacing } from "@/constants/spacing";
+import { gutters, spacing } from "@/constants/spacing";
 import type { VideoJob } from "@/domain/records/videos";
 
-import CreateVideoRow from "./CreateVideoRow";
 import Poster from "./Poster";
 import { useVideoStatus } from "./useVideoStatus";
 import { useAlbumVideos } from "./video-lists";
-
-type Props = { albumId: string; offersNew: boolean };
 
 function VideoCard({ video }: { video: VideoJob }) {
   const router = useRouter();
@@ -34,31 +31,25 @@ function VideoCard({ video }: { video: VideoJob }) {
   );
 }
 
-/** Heads an album's grid: its videos, and the way to make one. */
-export default function AlbumVideos({ albumId, offersNew }: Props) {
+/** The shelf of videos that heads an album's grid, if it has any. */
+export default function AlbumVideos({ albumId }: { albumId: string }) {
   const { t } = useTranslation("videos");
   const videos = useAlbumVideos(albumId);
 
+  if (videos.length === 0) return null;
   return (
-    <View style={styles.section}>
-      {videos.length > 0 && (
-        <FlatList
-          horizontal
-          aria-label={t("shelf")}
-          data={videos}
-          renderItem={({ item }) => <VideoCard video={item} />}
-          contentContainerStyle={styles.shelf}
-        />
-      )}
-      {offersNew && <CreateVideoRow albumId={albumId} style={styles.create} />}
-    </View>
+    <FlatList
+      horizontal
+      aria-label={t("shelf")}
+      data={videos}
+      renderItem={({ item }) => <VideoCard video={item} />}
+      contentContainerStyle={styles.shelf}
+    />
   );
 }
 
 const styles = StyleSheet.create({
-  section: { gap: spacing.sm },
   shelf: { gap: spacing.md, paddingHorizontal: gutters.tiles },
   card: { width: 184 },
   poster: { marginBottom: spacing.xs },
-  create: { maxWidth: sizes.readable, marginHorizontal: gutters.tiles },
 });

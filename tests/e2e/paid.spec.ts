@@ -32,6 +32,7 @@ test("someone who is refused buys a plan, finds a photo and plays a video, which
 
   const page = await openApp(maya, `/albums/${albumId}`);
   const button = (name) => page.getByRole("button", { name });
+  await button("Album options").click();
   await button(/^Create video.*Needs a paid plan/).click();
   await button("See plans").click();
   await button(/^Get Plus/).click();
