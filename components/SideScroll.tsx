@@ -72,6 +72,7 @@ export default function SideScroll({ middle, style, children }: Props) {
         onScroll={({ nativeEvent }) => setX(nativeEvent.contentOffset.x)}
         onLayout={({ nativeEvent }) => setRoom(nativeEvent.layout.width)}
         onContentSizeChange={setLength}
+        contentContainerStyle={styles.content}
       >
         {children}
       </ScrollView>
@@ -83,6 +84,7 @@ export default function SideScroll({ middle, style, children }: Props) {
 
 const styles = StyleSheet.create({
   line: { flexDirection: "row", flexShrink: 1, overflow: "hidden" },
+  content: { flexGrow: 1 },
   more: {
     position: "absolute",
     top: 0,

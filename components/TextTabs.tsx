@@ -22,7 +22,7 @@ type Props<Value> = {
   tabs: readonly { value: Value; label: string; news?: string }[];
   value: Value;
   onChange: (value: Value) => void;
-  /** Smaller and closer, where the last tab would otherwise be out of sight. */
+  /** Smaller, and spread over the width, where the last tab would otherwise be out of sight. */
   compact?: boolean;
   style?: StyleProp<ViewStyle>;
 };
@@ -62,9 +62,9 @@ export default function TextTabs<Value extends string>({
   return (
     <SideScroll
       middle={width && offset + width / 2}
-      style={[styles.bar, style]}
+      style={[styles.bar, compact && styles.spread, style]}
     >
-      <View>
+      <View style={styles.spread}>
         <View role="tablist" style={styles.tabs}>
           {tabs.map((tab) => (
             <Pressable
@@ -77,6 +77,7 @@ export default function TextTabs<Value extends string>({
               }
               style={({ pressed }) => [
                 styles.tab,
+                compact && styles.spread,
                 { paddingHorizontal: padding },
                 pressed && feedback.pressedBare,
               ]}
@@ -104,6 +105,7 @@ export default function TextTabs<Value extends string>({
 
 const styles = StyleSheet.create({
   bar: { minHeight: sizes.touch },
+  spread: { flexGrow: 1 },
   tabs: { flexDirection: "row" },
   tab: {
     minWidth: sizes.touch,

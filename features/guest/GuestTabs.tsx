@@ -8,7 +8,7 @@ import { sizes, spacing } from "@/constants/spacing";
 import type { Event } from "@/domain/records/events";
 
 const TABS = ["album", "wall", "schedule"] as const;
-const FITS_FOUR_TABS = 390;
+const FITS_FOUR_TABS = 480;
 
 export type GuestTab = (typeof TABS)[number] | "contributions" | "you";
 
