@@ -8,6 +8,7 @@ import { htmlTagIn } from "./page-language";
 
 const STYLE = `
 body { max-width: 40rem; margin: auto; padding: 1rem 1.25rem 3rem; font: 1rem/1.6 system-ui, sans-serif; color: #333; background: #fffcf5; overflow-wrap: anywhere }
+:lang(ko) { word-break: keep-all }
 h2 { margin-top: 2rem; font-size: 1.125rem }
 ul { padding: 1rem 2.25rem; border-radius: 1rem; font-weight: 600; background: #e9faf1 }
 a { display: inline-block; padding: 0.6rem 0; color: #2d69da }`;

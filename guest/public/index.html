@@ -31,6 +31,9 @@
       #root {
         display: flex;
       }
+      :lang(ko) {
+        word-break: keep-all;
+      }
       #root:empty::before {
         content: "";
         width: 18px;
