@@ -24,7 +24,7 @@ export default function LibraryScreen() {
   const count = usePhotoCount(albumId);
   const [tab, setTab] = useState<(typeof TABS)[number]>("photos");
   const importing = {
-    icon: "cloud-upload-outline",
+    icon: "download-outline",
     label: t("import"),
     onPress: () => router.push("/import"),
   } as const;

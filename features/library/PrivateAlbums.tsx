@@ -36,9 +36,9 @@ function usePrivateAlbums() {
 export default function PrivateAlbums() {
   const { t } = useTranslation("library");
   const insets = useSafeAreaInsets();
-  const { width } = useWindowDimensions();
+  const { width, fontScale } = useWindowDimensions();
   const { albums, problem, retry } = usePrivateAlbums();
-  const columns = Math.max(2, Math.round(width / CARD_WIDTH));
+  const columns = Math.max(1, Math.round(width / (CARD_WIDTH * fontScale)));
 
   return (
     <LongList

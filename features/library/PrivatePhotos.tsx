@@ -105,7 +105,7 @@ const styles = StyleSheet.create({
     paddingHorizontal: spacing.sm,
   },
   lead: { flex: 1 },
-  actions: { flexDirection: "row", gap: spacing.md },
-  add: { flex: 3 },
-  remove: { flex: 2 },
+  actions: { flexDirection: "row", flexWrap: "wrap", gap: spacing.md },
+  add: { flexGrow: 3, maxWidth: "100%" },
+  remove: { flexGrow: 2, maxWidth: "100%" },
 });

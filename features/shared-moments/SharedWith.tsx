@@ -19,6 +19,7 @@ function CircleRow({ circleId, onPress }: RowProps) {
     <Row
       icon="people-outline"
       label={circle ? t("with.circle", { name: circle.name }) : t("with.left")}
+      face="written"
       hint={circle ? t("with.hint") : undefined}
       onPress={onPress}
     />

@@ -1,5 +1,5 @@
 import { useTranslation } from "react-i18next";
-import { Pressable, StyleSheet, View } from "react-native";
+import { Pressable, StyleSheet, useWindowDimensions, View } from "react-native";
 
 import Icon from "@/components/Icon";
 import Type from "@/components/Type";
@@ -19,6 +19,8 @@ import { useRecord } from "@/lib/live";
 import type { Destination } from "./choices";
 
 const COVER = 68;
+/** With less width for its text than this, the title needs the cover's room. */
+const ROOM_FOR_COVER = 240;
 
 type Choosing = { to: Destination; onPress: () => void };
 type Placing = { to: Destination; earlier: SourceAlbum["target"] };
@@ -61,6 +63,7 @@ function DestinationLine({ to, earlier }: Placing) {
 
 function Card({ title, count, cover, to, earlier, onPress }: CardProps) {
   const { t } = useTranslation("photos");
+  const { width, fontScale } = useWindowDimensions();
 
   return (
     <Pressable
@@ -68,7 +71,9 @@ function Card({ title, count, cover, to, earlier, onPress }: CardProps) {
       onPress={() => onPress()}
       style={({ pressed }) => [styles.card, pressed && feedback.pressed]}
     >
-      <AlbumCover photo={cover} iconSize={28} style={styles.cover} />
+      {width / fontScale >= ROOM_FOR_COVER && (
+        <AlbumCover photo={cover} iconSize={28} style={styles.cover} />
+      )}
       <View style={styles.words}>
         <Type variant="label" face="written" numberOfLines={3}>
           {title}

@@ -22,5 +22,5 @@ export default function Points({ points }: { points: [IconName, string][] }) {
 
 const styles = StyleSheet.create({
   point: { flexDirection: "row", gap: spacing.md },
-  text: { flex: 1 },
+  text: { flex: 1, minWidth: 0 },
 });

@@ -13,7 +13,8 @@ import UnsavedEdits from "../edits/UnsavedEdits";
 import type { MomentWords } from "../moment-words";
 import type { OwnMoment } from "../useMoments";
 
-const COVER_SHARE = 0.34;
+/** Of the window's height. A wide window gives more, or the photo would be cropped to a strip. */
+const COVER_SHARE = { upright: 0.34, sideways: 0.5 };
 const LOWEST_COVER = 180;
 
 type Props = {
@@ -33,7 +34,8 @@ export default function MomentCover({
   onCaption,
 }: Props) {
   const { t } = useTranslation("moments");
-  const { height } = useWindowDimensions();
+  const { width, height, fontScale } = useWindowDimensions();
+  const share = COVER_SHARE[width > height ? "sideways" : "upright"];
   const { photos, caption } = moment;
 
   return (
@@ -44,7 +46,7 @@ export default function MomentCover({
           detail={words.detail}
           photos={photos}
           onPress={onPlay}
-          style={{ height: Math.max(LOWEST_COVER, height * COVER_SHARE) }}
+          style={{ height: Math.max(LOWEST_COVER * fontScale, height * share) }}
         />
         <View style={readable}>
           <Pressable

@@ -66,7 +66,7 @@ const styles = StyleSheet.create({
     height: 3,
     overflow: "hidden",
     borderRadius: radii.pill,
-    backgroundColor: colors.darkHairline,
+    backgroundColor: colors.outline,
   },
   filled: { height: "100%", backgroundColor: colors.white },
 });

@@ -1,6 +1,6 @@
 import { useMemo } from "react";
 import { useTranslation } from "react-i18next";
-import { FlatList, StyleSheet, View } from "react-native";
+import { FlatList, StyleSheet, useWindowDimensions, View } from "react-native";
 
 import { colors } from "@/constants/colors";
 import { radii } from "@/constants/radii";
@@ -18,6 +18,8 @@ import { anniversaries } from "./moment-rows";
 import OwnCard from "./OwnCard";
 import RowHeading from "./RowHeading";
 
+const CARD = { width: 148, height: 196, mostGrowth: 1.7 };
+
 type Item = { moment: OwnMoment; headline?: string; person?: Person };
 
 type ShelfProps = { title: string; items: Item[]; albums: TimelineAlbum[] };
@@ -30,7 +32,10 @@ type Props = {
 };
 
 function Shelf({ title, items, albums }: ShelfProps) {
+  const { fontScale } = useWindowDimensions();
   if (items.length === 0) return null;
+  const growth = Math.min(Math.max(1, fontScale), CARD.mostGrowth);
+  const size = { width: CARD.width * growth, height: CARD.height * growth };
 
   return (
     <>
@@ -42,7 +47,7 @@ function Shelf({ title, items, albums }: ShelfProps) {
         keyExtractor={({ moment }) => moment.key}
         renderItem={({ item: { person, ...card } }) => (
           <View>
-            <OwnCard small {...card} albums={albums} style={styles.card} />
+            <OwnCard small {...card} albums={albums} style={size} />
             {person && (
               <View aria-hidden style={styles.face}>
                 <FacePicture face={person.cover} size={48} />
@@ -93,7 +98,6 @@ export default function Shelves({ outings, portraits, people, albums }: Props) {
 
 const styles = StyleSheet.create({
   shelf: { gap: spacing.sm, paddingHorizontal: gutters.tiles },
-  card: { width: 148, height: 196 },
   face: {
     position: "absolute",
     end: spacing.sm,

@@ -1,5 +1,5 @@
 import { type ReactElement, useState } from "react";
-import { FlatList, StyleSheet, View } from "react-native";
+import { FlatList, StyleSheet, useWindowDimensions, View } from "react-native";
 
 import { gutters } from "@/constants/spacing";
 
@@ -11,6 +11,7 @@ type Props<T> = {
   keyOf: (item: T) => string;
   tileOf: (item: T, index: number) => ReactElement;
   header?: ReactElement;
+  empty?: ReactElement;
   footer?: ReactElement;
 };
 
@@ -19,10 +20,16 @@ export default function FaceGrid<T>({
   keyOf,
   tileOf,
   header,
+  empty,
   footer,
 }: Props<T>) {
   const [width, setWidth] = useState(0);
-  const columns = Math.max(FEWEST_COLUMNS, Math.floor(width / TILE_WIDTH));
+  // Large text needs wider tiles for the names.
+  const growth = Math.max(1, useWindowDimensions().fontScale);
+  const columns = Math.max(
+    Math.ceil(FEWEST_COLUMNS / growth),
+    Math.floor(width / (TILE_WIDTH * growth)),
+  );
 
   return (
     <View
@@ -45,6 +52,7 @@ export default function FaceGrid<T>({
           numColumns={columns}
           windowSize={5}
           ListHeaderComponent={header}
+          ListEmptyComponent={empty}
           ListFooterComponent={footer}
           contentContainerStyle={styles.content}
         />
@@ -55,5 +63,5 @@ export default function FaceGrid<T>({
 
 const styles = StyleSheet.create({
   fill: { flex: 1 },
-  content: { paddingHorizontal: gutters.tiles },
+  content: { flexGrow: 1, paddingHorizontal: gutters.tiles },
 });

@@ -69,11 +69,7 @@ export default function MergeSheet({ person, visible, onClose }: Props) {
           />
         )}
         header={<SheetHint text={t("merge.hint")} />}
-        footer={
-          candidates.length === 0 ? (
-            <EmptyState compact art="circles" title={t("merge.nobody")} />
-          ) : undefined
-        }
+        empty={<EmptyState compact art="circles" title={t("merge.nobody")} />}
       />
     </Sheet>
   );

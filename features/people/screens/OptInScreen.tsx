@@ -1,5 +1,5 @@
 import { useTranslation } from "react-i18next";
-import { StyleSheet, View } from "react-native";
+import { StyleSheet, useWindowDimensions, View } from "react-native";
 
 import Button from "@/components/Button";
 import EmptyState from "@/components/EmptyState";
@@ -14,6 +14,9 @@ import { usePeopleStore } from "../usePeopleStore";
 import EraseButton from "./EraseButton";
 import { useSave } from "./useSave";
 
+/** In a lower window the full picture would push the promises out of sight. */
+const ROOMY_HEIGHT = 700;
+
 const PROMISES = [
   ["device", "phone-portrait-outline"],
   ["names", "lock-closed-outline"],
@@ -22,6 +25,7 @@ const PROMISES = [
 
 export default function OptInScreen({ onBack }: { onBack: () => void }) {
   const { t } = useTranslation("people");
+  const { height } = useWindowDimensions();
   const { save, busy, error } = useSave(usePeopleStore().turnOn);
   // Names in edited Moments belong to the account, so they outlast a sign-out or a lost phone.
   const { anyKept } = useForgetPeople();
@@ -43,6 +47,7 @@ export default function OptInScreen({ onBack }: { onBack: () => void }) {
       }
     >
       <EmptyState
+        compact={height < ROOMY_HEIGHT}
         art="circles"
         title={t("optIn.title")}
         message={t("optIn.message")}

@@ -81,9 +81,9 @@ export default function PeopleScreen() {
           />
         )}
         header={<ScanStatus />}
+        empty={<NobodyYet />}
         footer={
           <View style={[styles.foot, { marginBottom: insets.bottom }]}>
-            {people.length === 0 && <NobodyYet />}
             {others > 0 && (
               <Button
                 variant="quiet"

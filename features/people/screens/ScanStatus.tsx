@@ -7,7 +7,7 @@ import Meter from "@/components/Meter";
 import Type from "@/components/Type";
 import { colors } from "@/constants/colors";
 import { radii } from "@/constants/radii";
-import { readable, spacing } from "@/constants/spacing";
+import { spacing } from "@/constants/spacing";
 
 import { useHindrance } from "../scan/useHindrance";
 import { usePeopleState, usePeopleStore } from "../usePeopleStore";
@@ -76,7 +76,6 @@ export default function ScanStatus() {
 
 const styles = StyleSheet.create({
   card: {
-    ...readable,
     gap: spacing.sm,
     marginBottom: spacing.md,
     padding: spacing.lg,
