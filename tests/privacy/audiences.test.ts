@@ -2,6 +2,7 @@
 import { afterAll, beforeAll, describe, expect, test } from "vitest";
 
 import { calls } from "@/domain/calls";
+import { collection } from "@/functions/database";
 
 import { but, everyone, secretsOf, users } from "./audiences";
 import { newFamily } from "./family";
@@ -14,10 +15,19 @@ let world, family, people, undo, atFirst;
 /** For each of the family's ids, the neighbours' id for the same thing. */
 let twins;
 
+/** So that a neighbour who gets their own photos' places doesn't seem to learn the family's. */
+async function moveAway({ ids }) {
+  const { docs } = await collection("photoPlaces")
+    .where("albumId", "in", Object.values(ids.album))
+    .get();
+  await Promise.all(docs.map(({ ref }) => ref.update({ lat: 52.5 })));
+}
+
 beforeAll(async () => {
   world = await openStillWorld();
   family = await newFamily(world);
   const neighbours = await newFamily(world);
+  await moveAway(neighbours);
   people = {
     ...family.people,
     neighbour: neighbours.people.owner,
