@@ -51,7 +51,7 @@ export default function Field({
   const { field, hairline, tones } = usePalette();
   const [focused, setFocused] = useState(false);
   const noteId = useId();
-  const side = useTypingSide();
+  const side = useTypingSide(input.value);
   const isPhone = input.inputMode === "tel";
 
   const isCard = variant === "card";

@@ -12,11 +12,12 @@ import {
 import { useTypingSide } from "@/components/useTypingSide";
 import { colors } from "@/constants/colors";
 import { radii } from "@/constants/radii";
-import { spacing } from "@/constants/spacing";
+import { sizes, spacing } from "@/constants/spacing";
 import { faces, typeScale } from "@/constants/type";
 
 const MOST_LINES = 5;
 const PADDING = 11;
+const MOST_GROWTH = sizes.largestText / typeScale.label.fontSize;
 
 type Props = {
   value: string;
@@ -36,7 +37,7 @@ export default function GrowingField({
   ref,
 }: Props) {
   const { t } = useTranslation("chat");
-  const side = useTypingSide();
+  const side = useTypingSide(value);
   const [focused, setFocused] = useState(false);
 
   function sendOnEnter(event: TextInputKeyPressEvent) {
@@ -52,12 +53,17 @@ export default function GrowingField({
     >
       <View style={styles.room}>
         {/* A browser's field doesn't grow, so an unseen twin sets the height. */}
-        <Text aria-hidden style={[styles.text, styles.twin]}>
+        <Text
+          aria-hidden
+          maxFontSizeMultiplier={MOST_GROWTH}
+          style={[styles.text, styles.twin]}
+        >
           {`${value}\u200b`}
         </Text>
         <TextInput
           ref={ref}
           multiline
+          maxFontSizeMultiplier={MOST_GROWTH}
           aria-label={t("composer.label")}
           aria-invalid={invalid}
           placeholder={t("composer.label")}
