@@ -79,5 +79,5 @@ const styles = StyleSheet.create({
     paddingVertical: spacing.md,
     backgroundColor: colors.charcoal,
   },
-  name: { flex: 1 },
+  name: { flex: 1, minWidth: 0 },
 });
