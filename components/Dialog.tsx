@@ -1,4 +1,4 @@
-import type { ReactNode } from "react";
+import { type ReactNode, useState } from "react";
 import { useTranslation } from "react-i18next";
 import { ScrollView, StyleSheet, View } from "react-native";
 
@@ -49,6 +49,8 @@ export default function Dialog({
 }: Props) {
   const { t } = useTranslation("common");
   const { sheet } = usePalette();
+  const [room, setRoom] = useState(Infinity);
+  const [length, setLength] = useState(0);
   const look = tone === "danger" ? { variant: tone } : { accent: tone };
 
   return (
@@ -61,6 +63,10 @@ export default function Dialog({
     >
       <View style={[styles.dialog, { backgroundColor: sheet }]}>
         <ScrollView
+          // So that a browser's keyboard can scroll words that don't fit.
+          {...(length > room + 1 && { role: "group", tabIndex: 0 })}
+          onLayout={({ nativeEvent }) => setRoom(nativeEvent.layout.height)}
+          onContentSizeChange={(_, height) => setLength(height)}
           alwaysBounceVertical={false}
           keyboardShouldPersistTaps="handled"
           contentContainerStyle={styles.content}
@@ -75,25 +81,29 @@ export default function Dialog({
             </Type>
           ) : null}
           {children}
-          <FieldError message={error} />
-          <View style={[styles.stretch, styles.buttons]}>
-            <Button
-              {...look}
-              compact
-              label={confirmLabel ?? t("ok")}
-              busy={busy}
-              onPress={onConfirm ?? onClose}
-            />
-            {onConfirm && (
-              <Button
-                variant="quiet"
-                tone="quiet"
-                label={cancelLabel ?? t("cancel")}
-                onPress={onClose}
-              />
-            )}
-          </View>
         </ScrollView>
+        <View style={styles.buttons}>
+          {error ? (
+            <View style={styles.error}>
+              <FieldError message={error} />
+            </View>
+          ) : null}
+          <Button
+            {...look}
+            compact
+            label={confirmLabel ?? t("ok")}
+            busy={busy}
+            onPress={onConfirm ?? onClose}
+          />
+          {onConfirm && (
+            <Button
+              variant="quiet"
+              tone="quiet"
+              label={cancelLabel ?? t("cancel")}
+              onPress={onClose}
+            />
+          )}
+        </View>
       </View>
     </Overlay>
   );
@@ -114,8 +124,14 @@ const styles = StyleSheet.create({
     alignItems: "center",
     gap: spacing.md,
     padding: spacing.xxl,
-    paddingBottom: spacing.lg,
+    paddingBottom: spacing.sm,
   },
   stretch: { alignSelf: "stretch" },
-  buttons: { gap: spacing.xs, marginTop: spacing.sm },
+  buttons: {
+    gap: spacing.xs,
+    paddingTop: spacing.md,
+    paddingHorizontal: spacing.xxl,
+    paddingBottom: spacing.lg,
+  },
+  error: { alignItems: "center", marginBottom: spacing.md },
 });

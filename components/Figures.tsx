@@ -4,6 +4,7 @@ import { colors } from "@/constants/colors";
 import { spacing } from "@/constants/spacing";
 
 import Type from "./Type";
+import { wordRoom } from "./word-room";
 
 /** A phone shrinks a number that would break in two. A browser would cut it short. */
 const UNBROKEN = Platform.select({
@@ -16,7 +17,7 @@ type Props = { first: FigureProps; second: FigureProps };
 
 function Figure({ value, label }: FigureProps) {
   return (
-    <View accessible style={styles.figure}>
+    <View accessible style={[styles.figure, wordRoom(label, "body")]}>
       <Type variant="figure" centered {...UNBROKEN}>
         {value}
       </Type>
@@ -27,19 +28,31 @@ function Figure({ value, label }: FigureProps) {
   );
 }
 
-/** Two large figures, split by a rule. */
+/** Two large figures, split by a rule. With large text, one stands above the other. */
 export default function Figures({ first, second }: Props) {
   return (
     <View style={styles.figures}>
       <Figure {...first} />
-      <View style={styles.rule} />
       <Figure {...second} />
     </View>
   );
 }
 
 const styles = StyleSheet.create({
-  figures: { flexDirection: "row", gap: spacing.sm, marginBottom: spacing.lg },
-  figure: { flex: 1, gap: spacing.xxs },
-  rule: { width: 1, backgroundColor: colors.hairline },
+  figures: {
+    flexDirection: "row",
+    flexWrap: "wrap",
+    rowGap: spacing.md,
+    marginBottom: spacing.lg,
+    overflow: "hidden",
+  },
+  // Each has the rule at its start, where the first of a line has it out of sight.
+  figure: {
+    minWidth: "50%",
+    gap: spacing.xxs,
+    marginStart: -1,
+    paddingHorizontal: spacing.xs,
+    borderStartWidth: 1,
+    borderColor: colors.hairline,
+  },
 });

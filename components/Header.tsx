@@ -3,7 +3,7 @@ import { useTranslation } from "react-i18next";
 import { StyleSheet, View } from "react-native";
 
 import { sizes, spacing } from "@/constants/spacing";
-import type { Face } from "@/constants/type";
+import { type Face, HEADER_GROWTH } from "@/constants/type";
 
 import IconButton from "./IconButton";
 import Type from "./Type";
@@ -52,6 +52,7 @@ export default function Header({
             role="heading"
             variant="header"
             face={face}
+            maxFontSizeMultiplier={HEADER_GROWTH}
             centered
             numberOfLines={face === "written" ? 1 : 2}
           >
@@ -59,7 +60,13 @@ export default function Header({
           </Type>
         ) : null}
         {subtitle ? (
-          <Type variant="hint" tone="quiet" centered numberOfLines={1}>
+          <Type
+            variant="hint"
+            tone="quiet"
+            centered
+            maxFontSizeMultiplier={HEADER_GROWTH}
+            numberOfLines={1}
+          >
             {subtitle}
           </Type>
         ) : null}

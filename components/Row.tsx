@@ -7,7 +7,12 @@ import { sizes, spacing } from "@/constants/spacing";
 import type { Face } from "@/constants/type";
 
 import Icon from "./Icon";
+import RowWords from "./RowWords";
 import Type from "./Type";
+import { wordRoom } from "./word-room";
+
+/** An avatar and its gap. */
+const LEADING = 52;
 
 type Props = {
   label: string;
@@ -43,32 +48,28 @@ export default function Row({
 }: Props) {
   const calmTone = selected ? "blue" : "body";
   const tone = danger ? "danger" : calmTone;
+  const tick = selected && (
+    <Icon name="checkmark-circle" size={20} tone="blue" />
+  );
+  const main = [styles.main, wordRoom(label, "label", LEADING)];
 
   const content = (
     <>
       {icon ? <Icon name={icon} size={22} tone={tone} /> : leading}
-      <View style={styles.words}>
-        <Type
-          variant="label"
-          weight={selected ? "semibold" : "medium"}
-          face={face}
-          tone={tone}
-          numberOfLines={face === "written" ? 3 : undefined}
-        >
-          {label}
-        </Type>
-        {hint ? (
-          <Type variant="hint" tone="quiet">
-            {hint}
-          </Type>
+      <RowWords
+        {...{ label, hint, face, tone }}
+        weight={selected ? "semibold" : "medium"}
+      >
+        {value ? (
+          <View style={styles.value}>
+            {tick}
+            <Type tone="quiet" numberOfLines={1} style={styles.shrinks}>
+              {value}
+            </Type>
+          </View>
         ) : null}
-      </View>
-      {selected && <Icon name="checkmark-circle" size={20} tone="blue" />}
-      {value ? (
-        <Type tone="quiet" numberOfLines={1} style={styles.value}>
-          {value}
-        </Type>
-      ) : null}
+      </RowWords>
+      {!value && tick}
       {chevron && <Icon name="chevron-forward" size={18} tone="quiet" />}
     </>
   );
@@ -83,7 +84,7 @@ export default function Row({
           disabled={disabled}
           onPress={() => onPress()}
           style={({ pressed }) => [
-            styles.main,
+            main,
             pressed && feedback.pressedBare,
             disabled && feedback.disabled,
           ]}
@@ -91,23 +92,34 @@ export default function Row({
           {content}
         </Pressable>
       ) : (
-        <View style={styles.main}>{content}</View>
+        <View style={main}>{content}</View>
       )}
-      {trailing}
+      {trailing ? <View style={styles.trailing}>{trailing}</View> : null}
     </View>
   );
 }
 
 const styles = StyleSheet.create({
-  row: { flexDirection: "row", alignItems: "center", gap: spacing.sm },
+  row: {
+    flexDirection: "row",
+    flexWrap: "wrap",
+    alignItems: "center",
+    justifyContent: "flex-end",
+    columnGap: spacing.sm,
+  },
   main: {
-    flex: 1,
     minHeight: sizes.button,
     flexDirection: "row",
     alignItems: "center",
     gap: spacing.md,
     paddingVertical: spacing.sm,
   },
-  words: { flex: 1 },
-  value: { maxWidth: "55%" },
+  value: {
+    maxWidth: "100%",
+    flexDirection: "row",
+    alignItems: "center",
+    gap: spacing.md,
+  },
+  shrinks: { flexShrink: 1 },
+  trailing: { flexDirection: "row", alignItems: "center", gap: spacing.sm },
 });

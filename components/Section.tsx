@@ -7,6 +7,7 @@ import { sizes, spacing } from "@/constants/spacing";
 import Button from "./Button";
 import { usePalette } from "./Surface";
 import Type from "./Type";
+import { wordRoom } from "./word-room";
 
 type Props = {
   title: string;
@@ -31,7 +32,7 @@ export default function Section({ title, action, children, style }: Props) {
           variant="label"
           weight="bold"
           tone="title"
-          style={styles.title}
+          style={[styles.title, wordRoom(title, "label")]}
         >
           {title}
         </Type>
@@ -48,10 +49,12 @@ const styles = StyleSheet.create({
   head: {
     minHeight: sizes.touch,
     flexDirection: "row",
+    flexWrap: "wrap",
+    justifyContent: "flex-end",
     alignItems: "center",
     marginBottom: spacing.md,
     borderBottomWidth: 1,
   },
-  title: { flex: 1, paddingVertical: spacing.sm },
-  action: { marginEnd: -spacing.sm },
+  title: { paddingVertical: spacing.sm },
+  action: { maxWidth: "100%", marginEnd: -spacing.sm },
 });

@@ -6,6 +6,7 @@ import { useSafeAreaInsets } from "react-native-safe-area-context";
 import { motion } from "@/constants/motion";
 import { radii } from "@/constants/radii";
 import { gutters, readable, spacing } from "@/constants/spacing";
+import { HEADER_GROWTH } from "@/constants/type";
 
 import FormScroll from "./FormScroll";
 import IconButton from "./IconButton";
@@ -95,7 +96,8 @@ export default function Sheet({
               <Type
                 role="heading"
                 variant="header"
-                numberOfLines={2}
+                maxFontSizeMultiplier={HEADER_GROWTH}
+                numberOfLines={3}
                 style={styles.title}
               >
                 {title}
@@ -151,7 +153,7 @@ const styles = StyleSheet.create({
     paddingStart: gutters.header,
     paddingEnd: spacing.sm,
   },
-  title: { flex: 1, paddingVertical: spacing.sm },
+  title: { flex: 1, minWidth: 0, marginVertical: spacing.sm },
   content: {
     gap: spacing.lg,
     paddingHorizontal: gutters.header,

@@ -8,7 +8,7 @@ import { sizes, spacing } from "@/constants/spacing";
 import type { Face } from "@/constants/type";
 
 import Icon from "./Icon";
-import Type from "./Type";
+import RowWords from "./RowWords";
 import useSpring from "./useSpring";
 
 const KNOB = 24;
@@ -54,19 +54,11 @@ export default function Toggle({
       ]}
     >
       {icon && <Icon name={icon} size={22} />}
-      <View style={styles.words}>
-        <Type variant="label" face={face} weight={(icon ?? face) && "medium"}>
-          {label}
-        </Type>
-        {hint ? (
-          <Type variant="hint" tone="quiet">
-            {hint}
-          </Type>
-        ) : null}
-      </View>
-      <View style={[styles.track, value && styles.on]}>
-        <Animated.View style={[styles.knob, { marginStart }]} />
-      </View>
+      <RowWords {...{ label, hint, face }} weight={(icon ?? face) && "medium"}>
+        <View style={[styles.track, value && styles.on]}>
+          <Animated.View style={[styles.knob, { marginStart }]} />
+        </View>
+      </RowWords>
     </Pressable>
   );
 }
@@ -76,15 +68,14 @@ const styles = StyleSheet.create({
     minHeight: sizes.touch,
     flexDirection: "row",
     alignItems: "center",
-    gap: spacing.lg,
+    gap: spacing.md,
   },
   listed: {
     minHeight: sizes.button,
-    gap: spacing.md,
     paddingVertical: spacing.sm,
   },
-  words: { flex: 1, gap: spacing.xxs },
   track: {
+    marginStart: "auto",
     width: KNOB + TRAVEL + 2 * RIM,
     padding: RIM,
     borderRadius: radii.pill,

@@ -42,6 +42,7 @@ export default function Type({
   return (
     <Text
       maxFontSizeMultiplier={sizes.largestText / fontSize}
+      lineBreakStrategyIOS="hangul-word"
       {...text}
       style={[
         { fontSize, lineHeight: Math.max(lineHeight, leastHeight) },

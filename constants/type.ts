@@ -39,4 +39,7 @@ export const typeScale = {
   hint: { fontSize: 12, lineHeight: 18, weight: "medium" },
 } as const;
 
+/** Large text enlarges a header no further, since it stays put and takes its room from the page. */
+export const HEADER_GROWTH = 1.4;
+
 export type TypeVariant = keyof typeof typeScale;
