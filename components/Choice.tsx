@@ -25,7 +25,7 @@ export default function Choice<Value extends string | number>({
   onChange,
   accent = "blue",
 }: Props<Value>) {
-  const { fill } = accents[accent];
+  const { soft, text } = accents[accent];
 
   return (
     <View role="radiogroup" aria-label={label} style={styles.group}>
@@ -40,7 +40,7 @@ export default function Choice<Value extends string | number>({
             onPress={() => onChange(option.value)}
             style={({ pressed }) => [
               styles.option,
-              chosen && { backgroundColor: fill, borderColor: fill },
+              chosen && { backgroundColor: soft, borderColor: text },
               pressed && feedback.pressed,
             ]}
           >

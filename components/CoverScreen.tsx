@@ -1,5 +1,5 @@
 import { LinearGradient } from "expo-linear-gradient";
-import { type ReactNode, useState } from "react";
+import { type ReactNode, useRef, useState } from "react";
 import {
   Animated,
   ScrollView,
@@ -52,6 +52,8 @@ export default function CoverScreen({
   const barOpacity = useSpring(pastCover ? 1 : 0);
   const barHeight = insets.top + sizes.header;
   const titleTop = Math.max(barHeight, coverHeight - OVERLAP);
+  const scrolled = useRef(0);
+  const placeBar = () => setPastCover(scrolled.current > titleTop - barHeight);
 
   return (
     <Screen wide scroll={false} insetTop={false}>
@@ -84,9 +86,12 @@ export default function CoverScreen({
       <ScrollView
         keyboardShouldPersistTaps="handled"
         scrollEventThrottle={32}
-        onScroll={({ nativeEvent }) =>
-          setPastCover(nativeEvent.contentOffset.y > titleTop - barHeight)
-        }
+        onScroll={({ nativeEvent }) => {
+          scrolled.current = nativeEvent.contentOffset.y;
+          placeBar();
+        }}
+        // Turning the phone moves the title too.
+        onLayout={placeBar}
       >
         <View style={[styles.top, { height: titleTop + OVERLAP }]}>
           <CoveredFoot value={OVERLAP}>{cover}</CoveredFoot>
