@@ -3,6 +3,7 @@ import { Pressable, StyleSheet, View } from "react-native";
 
 import Icon from "@/components/Icon";
 import Type from "@/components/Type";
+import useLargeText from "@/components/useLargeText";
 import { colors } from "@/constants/colors";
 import type { IconName } from "@/constants/icons";
 import { feedback } from "@/constants/motion";
@@ -25,12 +26,18 @@ export default function AttachmentCard({
   onLongPress,
   children,
 }: Props) {
+  const large = useLargeText();
+
   return (
     <Pressable
       role="button"
       onPress={() => onPress()}
       onLongPress={() => onLongPress()}
-      style={({ pressed }) => [styles.card, pressed && feedback.pressed]}
+      style={({ pressed }) => [
+        styles.card,
+        large && styles.wide,
+        pressed && feedback.pressed,
+      ]}
     >
       {children}
       <View style={styles.action}>
@@ -53,6 +60,7 @@ const styles = StyleSheet.create({
     borderRadius: radii.control,
     backgroundColor: colors.white,
   },
+  wide: { width: 320 },
   action: {
     minHeight: sizes.touch,
     flexDirection: "row",

@@ -5,6 +5,7 @@ import { useStore } from "zustand";
 
 import Icon from "@/components/Icon";
 import PromptSheet from "@/components/PromptSheet";
+import useLargeText from "@/components/useLargeText";
 import { colors } from "@/constants/colors";
 import type { IconName } from "@/constants/icons";
 import { feedback } from "@/constants/motion";
@@ -24,6 +25,8 @@ import Words from "./Words";
 const MAX_TYPED_LENGTH = 500;
 /** Below this window height, the controls move beside the words. */
 const LOW_WINDOW = 500;
+/** With large text, the words that can't scroll must still fit half a phone. */
+const MOST_GROWTH = 1.3;
 
 type Props = {
   speaker: Speaker;
@@ -59,7 +62,7 @@ function Tool({ icon, language, text, label, disabled, onPress }: ToolProps) {
         language={language}
         weight="semibold"
         numberOfLines={1}
-        maxFontSizeMultiplier={1.3}
+        maxFontSizeMultiplier={MOST_GROWTH}
       >
         {text}
       </Words>
@@ -76,6 +79,7 @@ export default function Half({
 }: Props) {
   const { t } = useTranslation("translate");
   const { width, height } = useWindowDimensions();
+  const large = useLargeText();
   const talk = useStore(interpreter.store);
   const [doing, setDoing] = useState<"choosing" | "typing">();
 
@@ -119,7 +123,10 @@ export default function Half({
                 interpreter={interpreter}
               />
             ) : (
-              !low && <Greeter side={side} status={status} size={height / 9} />
+              !low &&
+              !large && (
+                <Greeter side={side} status={status} size={height / 9} />
+              )
             )}
             {status && (
               <Words
@@ -133,6 +140,7 @@ export default function Half({
                       : "headline"
                 }
                 centered
+                maxFontSizeMultiplier={MOST_GROWTH}
                 style={styles.status}
               >
                 {words[status]}

@@ -4,6 +4,7 @@ import { StyleSheet, View } from "react-native";
 import Art from "@/components/Art";
 import Section from "@/components/Section";
 import Type from "@/components/Type";
+import useLargeText from "@/components/useLargeText";
 import { spacing } from "@/constants/spacing";
 import { plans } from "@/domain/plans";
 import { useByteSize } from "@/features/storage/useByteSize";
@@ -17,12 +18,13 @@ const BENEFITS = [
 export default function Benefits() {
   const { t } = useTranslation("plans");
   const free = useByteSize()(plans.free.storageBytes);
+  const large = useLargeText();
 
   return (
     <Section title={t("benefits.title")}>
       {BENEFITS.map(({ benefit, art }) => (
         <View key={benefit} style={styles.benefit}>
-          <Art name={art} width={88} />
+          {!large && <Art name={art} width={88} />}
           <View style={styles.words}>
             <Type weight="bold">{t(`benefits.${benefit}.title`)}</Type>
             <Type variant="hint" tone="quiet">

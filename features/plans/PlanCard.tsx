@@ -81,7 +81,7 @@ const styles = StyleSheet.create({
     alignSelf: "flex-start",
     paddingHorizontal: spacing.sm,
     paddingVertical: spacing.xxs,
-    borderRadius: radii.pill,
+    borderRadius: radii.control,
     backgroundColor: colors.mintSoft,
   },
 });

@@ -1,4 +1,3 @@
-import { useState } from "react";
 import { useTranslation } from "react-i18next";
 import { StyleSheet, View } from "react-native";
 
@@ -10,7 +9,7 @@ import type { Problem } from "@/features/uploads/upload";
 import { useUploader } from "@/features/uploads/useUploads";
 import { useRefusalText } from "@/lib/useRefusalText";
 
-import DiscardDialog from "../actions/DiscardDialog";
+import DiscardButton from "../actions/DiscardButton";
 import type { Entry } from "../conversation/timeline";
 
 type Props = { message: Entry; problem: Problem };
@@ -19,7 +18,6 @@ export default function Failure({ message, problem: { reason } }: Props) {
   const { t } = useTranslation(["chat", "common", "uploads"]);
   const refusalText = useRefusalText();
   const uploader = useUploader();
-  const [asking, setAsking] = useState(false);
 
   function why() {
     if (reason === "not-saved") return t("failed.notSaved");
@@ -33,12 +31,7 @@ export default function Failure({ message, problem: { reason } }: Props) {
         {why()}
       </Type>
       <View style={styles.buttons}>
-        <Button
-          variant="quiet"
-          tone="quiet"
-          label={t("failed.discard")}
-          onPress={() => setAsking(true)}
-        />
+        <DiscardButton message={message} />
         {reason === "storage-full" && <SeePlansButton />}
         <Button
           variant="quiet"
@@ -47,19 +40,12 @@ export default function Failure({ message, problem: { reason } }: Props) {
           onPress={() => uploader.retry(message.id)}
         />
       </View>
-      <DiscardDialog
-        message={message}
-        visible={asking}
-        onClose={() => setAsking(false)}
-      />
     </View>
   );
 }
 
 const styles = StyleSheet.create({
   failure: {
-    maxWidth: "85%",
-    alignSelf: "flex-end",
     alignItems: "flex-end",
     paddingTop: spacing.xs,
   },

@@ -3,24 +3,19 @@ import { useTranslation } from "react-i18next";
 import { Pressable, StyleSheet, View } from "react-native";
 
 import Icon from "@/components/Icon";
-import Type from "@/components/Type";
+import useLargeText from "@/components/useLargeText";
 import { feedback } from "@/constants/motion";
 import { sizes, spacing } from "@/constants/spacing";
 
 import { useChatTimes } from "../chat-times";
 import type { Entry } from "../conversation/timeline";
-
-const ICONS = {
-  pending: "time-outline",
-  sent: "checkmark",
-  failed: "alert-circle",
-} as const;
+import Stamp from "./Stamp";
 
 type Props = {
   message: Entry;
   sender: string;
   isOwn: boolean;
-  endsRun: boolean;
+  stamped: boolean;
   hovered: boolean;
   onMenu: (() => void) | undefined;
 };
@@ -30,34 +25,24 @@ export default function Margin({
   message,
   sender,
   isOwn,
-  endsRun,
+  stamped,
   hovered,
   onMenu,
 }: Props) {
-  const { state } = message;
   const { t } = useTranslation("chat");
   const time = useChatTimes().time(message.sentAt);
   const [focused, setFocused] = useState(false);
-  const offersMenu = !!onMenu && (hovered || focused);
-  const tone = state === "failed" ? "danger" : "quiet";
+  const large = useLargeText();
+  const offersMenu = !!onMenu && (hovered || focused || large);
 
   return (
-    <View style={styles.margin}>
-      {(endsRun || state !== "sent") && (
-        <View style={[isOwn && styles.own, offersMenu && styles.unseen]}>
-          {isOwn && (
-            <View
-              role="img"
-              aria-label={t(`states.${state}`)}
-              aria-hidden={state !== "sent"}
-            >
-              <Icon name={ICONS[state]} size={14} tone={tone} />
-            </View>
-          )}
-          <Type variant="hint" face="written" tone={tone}>
-            {state === "sent" ? time : t(`states.${state}`)}
-          </Type>
-        </View>
+    <View style={[styles.margin, large && styles.narrow]}>
+      {stamped && (
+        <Stamp
+          message={message}
+          isOwn={isOwn}
+          style={[isOwn && styles.own, offersMenu && styles.unseen]}
+        />
       )}
       {onMenu && (
         <Pressable
@@ -90,6 +75,7 @@ const styles = StyleSheet.create({
     marginVertical: -spacing.xxs,
     paddingHorizontal: spacing.xs,
   },
+  narrow: { minWidth: sizes.touch },
   own: { alignItems: "flex-end" },
   unseen: { opacity: 0 },
   menu: { alignItems: "center", justifyContent: "center" },

@@ -5,6 +5,7 @@ import { Gesture, GestureDetector } from "react-native-gesture-handler";
 
 import Avatar from "@/components/Avatar";
 import Type from "@/components/Type";
+import useLargeText from "@/components/useLargeText";
 import { colors } from "@/constants/colors";
 import { spacing } from "@/constants/spacing";
 import { DELETED_SENDER_ID } from "@/domain/ids";
@@ -16,6 +17,7 @@ import Bubble from "./Bubble";
 import { DayPill, UnreadRule } from "./Dividers";
 import Failure from "./Failure";
 import Margin from "./Margin";
+import Stamp from "./Stamp";
 
 const FACE = 32;
 const WIDEST_BUBBLE = 400;
@@ -35,6 +37,8 @@ export default memo(function MessageLine({
   const { names, isGroup, openMenu } = useChatScope();
   const [hovered, setHovered] = useState(false);
   const [held, setHeld] = useState(false);
+  const large = useLargeText();
+  const stamped = endsRun || message.state !== "sent";
   const isOwn = message.senderId === useUid();
   const sender = isOwn ? t("you") : (names[message.senderId] ?? "");
   const face =
@@ -97,11 +101,18 @@ export default memo(function MessageLine({
             message={message}
             sender={sender}
             isOwn={isOwn}
-            endsRun={endsRun}
+            stamped={stamped && !large}
             hovered={hovered}
             onMenu={hasMenu ? showMenu : undefined}
           />
         </View>
+        {stamped && large && (
+          <Stamp
+            message={message}
+            isOwn={isOwn}
+            style={[styles.below, isOwn && styles.ownBelow]}
+          />
+        )}
         {message.problem && (
           <Failure
             key={message.id}
@@ -132,5 +143,12 @@ const styles = StyleSheet.create({
     alignItems: "flex-start",
     gap: spacing.xxs,
   },
+  below: {
+    flexDirection: "row",
+    alignItems: "center",
+    gap: spacing.xs,
+    marginStart: FACE + spacing.sm,
+  },
+  ownBelow: { justifyContent: "flex-end" },
   ownContent: { alignItems: "flex-end" },
 });

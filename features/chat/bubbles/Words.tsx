@@ -1,7 +1,7 @@
 import { useRecyclingState } from "@shopify/flash-list";
 import { useMemo } from "react";
 import { useTranslation } from "react-i18next";
-import { Linking, Pressable, StyleSheet } from "react-native";
+import { Linking, Pressable, StyleSheet, View } from "react-native";
 
 import Icon from "@/components/Icon";
 import { showToast } from "@/components/Toast";
@@ -71,12 +71,19 @@ function Note({ state, action, disabled, onPress }: NoteProps) {
       ]}
     >
       <Icon name="language-outline" size={14} />
-      <Type variant="hint" face="written" style={styles.noteText}>
-        {state} ·{" "}
-        <Type variant="hint" face="written" weight="semibold">
+      <View style={styles.phrases}>
+        <Type variant="hint" face="written" style={styles.phrase}>
+          {state} ·
+        </Type>
+        <Type
+          variant="hint"
+          face="written"
+          weight="semibold"
+          style={styles.phrase}
+        >
           {action}
         </Type>
-      </Type>
+      </View>
     </Pressable>
   );
 }
@@ -129,5 +136,11 @@ const styles = StyleSheet.create({
     paddingVertical: spacing.md,
     marginVertical: -spacing.md,
   },
-  noteText: { flexShrink: 1 },
+  phrases: {
+    flexShrink: 1,
+    flexDirection: "row",
+    flexWrap: "wrap",
+    columnGap: spacing.xs,
+  },
+  phrase: { flexShrink: 1 },
 });

@@ -4,6 +4,7 @@ import { StyleSheet, type TextInput, View } from "react-native";
 
 import FieldError from "@/components/FieldError";
 import IconButton from "@/components/IconButton";
+import useLargeText from "@/components/useLargeText";
 import { colors } from "@/constants/colors";
 import { spacing } from "@/constants/spacing";
 import type { MessageDraft } from "@/domain/calls/chat";
@@ -39,6 +40,7 @@ export default function Composer({
   const askName = useAskName();
   const [typed, setTyped] = useDraft(conversationId, "text");
   const [sheet, setSheet] = useState<AttachmentSheet>();
+  const large = useLargeText();
   const albumId = chatAlbumIdOf(conversationId);
   const body = typed?.trim() ?? "";
   const excess = body.length - MAX_MESSAGE_LENGTH;
@@ -112,7 +114,8 @@ export default function Composer({
           onChange={(text) => setTyped(text || null)}
           onSubmit={sendText}
           trailing={
-            !typed && (
+            !typed &&
+            !large && (
               <IconButton
                 icon="happy-outline"
                 tone="quiet"

@@ -6,6 +6,7 @@ import { Pressable, StyleSheet, View } from "react-native";
 import Avatar from "@/components/Avatar";
 import Icon from "@/components/Icon";
 import Type from "@/components/Type";
+import useLargeText from "@/components/useLargeText";
 import { accentFor, accents } from "@/constants/colors";
 import { feedback } from "@/constants/motion";
 import { radii } from "@/constants/radii";
@@ -54,7 +55,14 @@ export default memo(function ChatRow(props: Props) {
   const uid = useUid();
   const title = useChatTitle(conversation);
   const unsent = useUnsent(conversation);
+  const large = useLargeText();
+  const lines = large ? 2 : 1;
   const { lastMessage } = conversation;
+  const time = lastMessage && (
+    <Type variant="hint" tone="quiet" style={!large && styles.time}>
+      {times.timeOrDay(conversation.activeAt, now)}
+    </Type>
+  );
 
   return (
     <Pressable
@@ -83,7 +91,7 @@ export default memo(function ChatRow(props: Props) {
           <Type
             variant="label"
             face="written"
-            numberOfLines={1}
+            numberOfLines={lines}
             style={styles.title}
           >
             {title}
@@ -93,17 +101,13 @@ export default memo(function ChatRow(props: Props) {
               <Icon name="notifications-off-outline" size={16} tone="quiet" />
             </View>
           )}
-          {lastMessage && (
-            <Type variant="hint" tone="quiet" style={styles.time}>
-              {times.timeOrDay(conversation.activeAt, now)}
-            </Type>
-          )}
+          {!large && time}
         </View>
         <View style={styles.line}>
           <Type
             face="written"
             tone={unsent?.tone ?? (unread > 0 ? "body" : "quiet")}
-            numberOfLines={1}
+            numberOfLines={lines}
             style={styles.last}
           >
             {unsent?.text ??
@@ -115,6 +119,7 @@ export default memo(function ChatRow(props: Props) {
           </Type>
           <UnreadBadge count={unread} muted={muted} />
         </View>
+        {large && time}
       </View>
     </Pressable>
   );

@@ -2,6 +2,7 @@ import { useTranslation } from "react-i18next";
 import { StyleSheet, View } from "react-native";
 
 import Type from "@/components/Type";
+import useLargeText from "@/components/useLargeText";
 import { colors } from "@/constants/colors";
 import { radii } from "@/constants/radii";
 
@@ -11,6 +12,7 @@ type Props = { count: number; muted?: boolean };
 
 export default function UnreadBadge({ count, muted }: Props) {
   const { t } = useTranslation("chat");
+  const large = useLargeText();
   if (count <= 0) return null;
 
   return (
@@ -18,7 +20,7 @@ export default function UnreadBadge({ count, muted }: Props) {
       accessible
       role="img"
       aria-label={t("unread", { count })}
-      style={[styles.badge, muted && styles.muted]}
+      style={[styles.badge, large && styles.large, muted && styles.muted]}
     >
       <Type variant="hint" weight="bold" tone="ink" centered>
         {count > MOST_SHOWN ? `${MOST_SHOWN}+` : count}
@@ -35,5 +37,6 @@ const styles = StyleSheet.create({
     borderRadius: radii.pill,
     backgroundColor: colors.coral,
   },
+  large: { minWidth: 36 },
   muted: { backgroundColor: colors.sand },
 });
