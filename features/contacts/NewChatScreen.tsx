@@ -25,6 +25,9 @@ import { peopleRows, type PersonRow, SECTIONS } from "./people-rows";
 import { useContacts } from "./useContacts";
 import { useOpenDirect } from "./useOpenDirect";
 
+/** Up to this many people come before a word about contacts. More would bury it. */
+const FEW = 8;
+
 type Props = { onBack: () => void; onOpened: (conversationId: string) => void };
 
 export default function NewChatScreen({ onBack, onOpened }: Props) {
@@ -63,6 +66,8 @@ export default function NewChatScreen({ onBack, onOpened }: Props) {
     [mutate, onOpened, refusalText],
   );
 
+  const status = query ? null : <ContactsStatus {...contacts} />;
+
   return (
     <Screen
       surface="white"
@@ -100,9 +105,10 @@ export default function NewChatScreen({ onBack, onOpened }: Props) {
                 onPress={() => setDialling(true)}
               />
             )}
-            {!query && <ContactsStatus {...contacts} />}
+            {people.length > FEW && status}
           </>
         }
+        ListFooterComponent={people.length > FEW ? null : status}
         ListEmptyComponent={
           query ? (
             <Type tone="quiet" centered>

@@ -22,12 +22,14 @@ export default function PushOffer() {
       <View style={styles.answers}>
         <Button
           variant="pill"
+          accent="mint"
           icon="notifications-outline"
           label={t("offer.accept")}
           onPress={() => turn(true)}
         />
         <Button
           variant="quiet"
+          tone="quiet"
           label={t("offer.decline")}
           onPress={() => turn(false)}
         />
@@ -42,7 +44,7 @@ const styles = StyleSheet.create({
     marginVertical: spacing.sm,
     padding: spacing.lg,
     borderRadius: radii.card,
-    backgroundColor: colors.blueTint,
+    backgroundColor: colors.mintTint,
   },
   answers: {
     flexDirection: "row",

@@ -92,8 +92,8 @@ export default function AvatarButton({ user }: { user: User }) {
 const styles = StyleSheet.create({
   badge: {
     position: "absolute",
-    bottom: 0,
-    end: -spacing.xs,
+    bottom: -spacing.xs,
+    end: -spacing.sm,
     width: BADGE,
     height: BADGE,
     alignItems: "center",
