@@ -4,7 +4,10 @@ import { useSafeAreaInsets } from "react-native-safe-area-context";
 
 import LongList from "@/components/LongList";
 import Screen from "@/components/Screen";
-import { gutters } from "@/constants/spacing";
+import { gutters, spacing } from "@/constants/spacing";
+
+/** For a row's icon buttons. Their padding reaches into the gutter, which leaves more room for the name. */
+export const atRowEnd = { marginStart: -spacing.sm, marginEnd: -spacing.md };
 
 type Props<Person> = FlatListProps<Person> & {
   header: ReactNode;

@@ -97,6 +97,8 @@ test("an invitation goes from both sides when it is declined or cancelled", asyn
   await invite(maya, circleId, leo.phone);
   await expect(button(invitee, "Join The Riveras")).toBeVisible();
   await cancel.click();
+  await button(owner, "Withdraw").click();
+  await expect(cancel).toBeHidden();
   await expect(button(invitee, "Join The Riveras")).toBeHidden();
 
   await invite(maya, circleId, leo.phone);

@@ -44,7 +44,13 @@ export const circles: Area = {
     {
       name: "members",
       route: "/circles/[circleId]/members",
-      steps: { remove: ({ press }) => press("circles:remove.action") },
+      steps: {
+        remove: ({ press }) => press("circles:remove.action"),
+        async withdraw({ close, press }) {
+          await close();
+          await press("circles:invite.cancel");
+        },
+      },
     },
     { name: "delete-circle", route: "/circles/[circleId]/delete" },
     {
