@@ -4,7 +4,7 @@ import { beforeAll, expect, test } from "vitest";
 import { coverAlbumIdOf, libraryAlbumIdOf, membershipIdOf } from "@/domain/ids";
 import { LIBRARY_KEY } from "@/domain/timeline-scopes";
 import { collection } from "@/functions/database";
-import { deleteRecords } from "@/functions/records";
+import { deleteRecords, findRecord } from "@/functions/records";
 import { readFeed } from "@/functions/timeline/feed";
 
 import { newEvent, newUser, outcomeOf } from "../support/people";
@@ -72,6 +72,26 @@ test("an opening gives each Circle its own albums and photos, and a cursor that 
   const news = await read(host, "circle", other.circleId, second.page.cursor);
   expect(news.photos).toMatchObject([{ id: later }]);
   expect(news.removals.map(({ id }) => id)).toContain(shown);
+});
+
+test("when Circles hold more than an opening gives, each reads on from its cursor and has every photo", async () => {
+  const owner = await newUser();
+  const events = [await newEvent(owner), await newEvent(owner)];
+  const model = await findRecord("photos", photoId);
+  for (const { albumId, circleId } of events) {
+    const changedAt = FieldValue.serverTimestamp();
+    await plant("photos", 260, { ...model, albumId, circleId, changedAt });
+  }
+
+  const starts = await opened(owner);
+  for (const { circleId } of events) {
+    const { page } = starts[membershipIdOf(circleId, owner.uid)];
+    const rest = await read(owner, "circle", circleId, page.cursor);
+    const ids = [...page.photos, ...rest.photos].map(({ id }) => id);
+    expect([page.more, rest.more]).toEqual([true, false]);
+    expect([ids.length, new Set(ids).size]).toEqual([260, 260]);
+    await deleteRecords(collection("photos").where("circleId", "==", circleId));
+  }
 });
 
 test("an opening gives a guest the event without places, and nothing once the invite has ended", async () => {
