@@ -107,7 +107,14 @@ export const paid: Area = {
     {
       name: "search",
       route: "/search",
-      steps: { results: ({ press }) => press(/Leopold/) },
+      steps: {
+        results: ({ press }) => press(/Leopold/),
+        async nothing({ page, text }) {
+          await page.getByRole("searchbox").fill("Zeppelin");
+          await page.keyboard.press("Enter");
+          await page.getByText(text("search:noMatch.title")).waitFor();
+        },
+      },
     },
     { name: "my-videos", route: "/videos" },
     {
@@ -146,10 +153,11 @@ export const paid: Area = {
           await page.getByRole("dialog").waitFor();
         },
       },
-      async leave({ close, press }) {
+      async leave({ close, page, press }) {
         await close();
         await press("common:close");
         await press("common:discard.confirm");
+        await page.waitForURL((url) => url.pathname !== "/videos/new");
       },
     },
   ],
