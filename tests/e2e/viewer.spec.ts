@@ -146,16 +146,30 @@ test("a double tap and a pinch zoom a photo, and a drag then moves it without tu
   await measure("x").toBe(-390);
 });
 
-test("the uploader's caption and deletion reach someone who is looking at the photo", async ({
+test("the uploader's hearts, caption and deletion reach someone who is looking at the photo", async ({
   openApp,
 }) => {
   const { host, member, albumId, path } = await familyAlbum();
   await uploadPhoto(host, albumId);
   const pages = await Promise.all([openApp(host, path), openApp(member, path)]);
   const [page] = pages;
-  const [, otherViewer] = await Promise.all(
+  const [viewer, otherViewer] = await Promise.all(
     pages.map((each) => openPhoto(each, "Photo by Maya")),
   );
+
+  const sent = [];
+  page.on("request", (request) => {
+    if (request.url().endsWith("/setHeart"))
+      sent.push(request.postDataJSON().hearted);
+  });
+  // In one go, so that nothing is drawn between the taps.
+  await viewer
+    .getByRole("button", { name: "Heart this photo, 0 hearts" })
+    .evaluate((heart) => [1, 2, 3].forEach(() => heart.click()));
+  await expect.poll(() => sent).toEqual([true, false, true]);
+  await expect(
+    otherViewer.getByRole("button", { name: "Heart this photo, 1 heart" }),
+  ).toBeVisible();
 
   await choosePhotoAction(page, "Add a caption");
   await page

@@ -1,4 +1,4 @@
-import { useMutation } from "@tanstack/react-query";
+import { useMutation, useQueryClient } from "@tanstack/react-query";
 
 import type { Photo } from "@/domain/records/photos";
 import { call } from "@/lib/call";
@@ -12,6 +12,7 @@ export function useHeart(
   onError: (error: Error) => void,
 ) {
   const services = useServices();
+  const client = useQueryClient();
   const uid = useUid();
   // Queries, since the rules end a listener on a record that doesn't exist yet.
   const { data: own } = useRecords(
@@ -36,7 +37,9 @@ export function useHeart(
     },
     false,
   );
+  const mutationKey = ["heart", photoId];
   const { mutate, variables, isError } = useMutation({
+    mutationKey,
     networkMode: "always",
     // One at a time, so that quick taps reach the server in their order.
     scope: { id: `heart ${photoId}` },
@@ -48,9 +51,14 @@ export function useHeart(
   const stored = !!own?.length;
   const hearted = isError ? stored : (variables ?? stored);
   const others = Math.max(0, (totals?.[0]?.count ?? 0) - Number(stored));
-  return {
-    hearted,
-    count: others + Number(hearted),
-    toggle: () => mutate(!hearted),
-  };
+
+  function toggle() {
+    // A tap can come before the one before it has been drawn.
+    const underWay = client
+      .getMutationCache()
+      .findAll({ mutationKey, status: "pending" });
+    mutate(!(underWay.at(-1)?.state.variables ?? hearted));
+  }
+
+  return { hearted, count: others + Number(hearted), toggle };
 }
