@@ -1,4 +1,4 @@
-import { MAX_PHOTO_BYTES, PART_BYTES } from "@/domain/limits";
+import { MAX_PHOTO_BYTES, MINUTE, PART_BYTES } from "@/domain/limits";
 
 import { originalsIn, storedIn } from "../support/arrivals";
 import {
@@ -134,13 +134,18 @@ test("a CMYK JPEG and a turned WebP never show as the browser would draw them", 
 test("a picture that is picked again is stored once, and the guest is told", async ({
   page,
 }) => {
-  const event = await newEvent(await newUser());
+  const host = await newUser();
+  const event = await newEvent(host);
   const photo = await makePhoto();
+  // The notice goes a few seconds after the last original has arrived.
+  await page.route(/sendPart/, (route) => route.abort());
   await joinAsGuest(page, event);
 
   await choosePhotos(page, asFile(photo), asFile(photo, "copy.jpg"));
   await expect(page.getByText("was already in this album")).toBeVisible();
-  expect(await storedIn(event)).toHaveLength(1);
+  await page.unrouteAll();
+  await originalsIn(event, host, 1);
+  expect((await host.call("readStorage")).usedBytes).toBe(photo.length);
 });
 
 test("photos added offline outlive the tab, and two new tabs send them once and in order", async ({
@@ -165,6 +170,8 @@ test("photos added offline outlive the tab, and two new tabs send them once and 
     if (request.url().endsWith("/addPhoto")) announced.push(request);
   });
   await browser.setOffline(false);
+  // The closed tab's lease has lapsed. A new one can't, however long a busy machine stalls its tab.
+  await browser.clock.setFixedTime(Date.now() + MINUTE);
   const tabs = [await browser.newPage(), await browser.newPage()];
   await Promise.all(tabs.map((tab) => tab.goto(event.link)));
 
