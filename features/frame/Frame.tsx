@@ -31,7 +31,7 @@ type Props = { settings: FrameSettings; onStop: () => void };
 /** The running frame. As a modal it covers the app's banners, and no swipe leaves it. */
 export default function Frame({ settings, onStop }: Props) {
   const { t } = useTranslation("frame");
-  const { photos, albumsGone } = useFramePhotos(settings.albumIds);
+  const { photos, unreachable, albumsGone } = useFramePhotos(settings.albumIds);
   const player = usePlayer(photos, settings);
   const [controls, setControls] = useForAWhile(CONTROLS_STAY);
   const [asking, setAsking] = useForAWhile(QUESTION_STAYS);
@@ -40,7 +40,7 @@ export default function Frame({ settings, onStop }: Props) {
   const [woken, setWoken] = useForAWhile(WOKEN_FOR, true);
   const now = new Date(useMinute());
   const dark = !woken && !!settings.night && isNight(settings.night, now);
-  const showsWayOut = !dark && photos?.length === 0;
+  const showsWayOut = !dark && (unreachable || photos?.length === 0);
   useBlockScreenshots();
 
   useEffect(() => (dark ? undefined : player?.play()), [player, dark]);
@@ -72,6 +72,7 @@ export default function Frame({ settings, onStop }: Props) {
           <NothingToShow
             player={player}
             photoCount={photos?.length}
+            unreachable={unreachable}
             albumsGone={albumsGone}
             onPickAlbums={onStop}
           />

@@ -4,9 +4,8 @@ import { useStore } from "zustand";
 
 import Button from "@/components/Button";
 import EmptyState from "@/components/EmptyState";
-import NotLoaded from "@/components/NotLoaded";
+import Loading from "@/components/Loading";
 import { sizes } from "@/constants/spacing";
-import { useOnline } from "@/lib/useOnline";
 
 import type { Player } from "./show/player";
 
@@ -16,21 +15,23 @@ type Props = {
   player: Player;
   /** Undefined while the albums load. */
   photoCount: number | undefined;
+  /** The albums can't be read. */
+  unreachable: boolean;
   albumsGone: boolean;
   onPickAlbums: () => void;
 };
 
 /** Says why no photo is on the screen. Touches pass through it to the frame. */
 export default function NothingToShow(props: Props) {
-  const { player, photoCount, albumsGone, onPickAlbums } = props;
+  const { player, photoCount, unreachable, albumsGone, onPickAlbums } = props;
   const { t } = useTranslation("frame");
   const { shown, stuck } = useStore(player.store);
-  const online = useOnline();
   const compact = useWindowDimensions().height < sizes.readable;
   if (shown) return null;
 
   const lack = albumsGone ? "gone" : "empty";
-  const reason = photoCount === 0 ? lack : photoCount && stuck && "stuck";
+  const failing = photoCount ? stuck : unreachable;
+  const reason = photoCount === 0 ? lack : failing && "stuck";
   return (
     <View style={[StyleSheet.absoluteFill, styles.centre]}>
       <View style={styles.words}>
@@ -42,11 +43,7 @@ export default function NothingToShow(props: Props) {
             compact={compact}
           />
         ) : (
-          <NotLoaded
-            problem={online || photoCount ? null : "offline"}
-            onRetry={() => player.turn("forward")}
-            compact={compact}
-          />
+          <Loading />
         )}
       </View>
       {reason === "gone" && (

@@ -17,6 +17,8 @@ export function useFramePhotos(chosenIds: string[] | null) {
 
   return {
     photos: ready ? photos : undefined,
+    /** The timeline keeps trying by itself. */
+    unreachable: !ready && problem !== null,
     albumsGone: complete && chosenIds !== null && albumIds.length === 0,
   };
 }

@@ -3,6 +3,7 @@ import { Pressable, StyleSheet, View } from "react-native";
 
 import Icon from "@/components/Icon";
 import Type from "@/components/Type";
+import useLargeText from "@/components/useLargeText";
 import { accentFor } from "@/constants/colors";
 import { feedback } from "@/constants/motion";
 import { radii } from "@/constants/radii";
@@ -29,6 +30,7 @@ export default function AlbumRow(props: Props) {
   const cover = useLatestPhotos(albumId, 1)?.[0];
   const count = usePhotoCount(albumId);
   const accent = accentFor(albumId);
+  const largeText = useLargeText();
 
   return (
     <Pressable
@@ -37,7 +39,9 @@ export default function AlbumRow(props: Props) {
       onPress={() => onChange(!chosen)}
       style={({ pressed }) => [styles.row, pressed && feedback.pressedBare]}
     >
-      <AlbumCover photo={cover} accent={accent} style={styles.cover} />
+      {!largeText && (
+        <AlbumCover photo={cover} accent={accent} style={styles.cover} />
+      )}
       <View style={styles.words}>
         <Type variant="label" face="written" numberOfLines={4}>
           {title}

@@ -4,6 +4,7 @@ import { StyleSheet, View } from "react-native";
 import Field from "@/components/Field";
 import StepCard from "@/components/StepCard";
 import Toggle from "@/components/Toggle";
+import useLargeText from "@/components/useLargeText";
 import { spacing } from "@/constants/spacing";
 import { TIME_INPUT } from "@/features/events/form/TimeFields";
 
@@ -15,6 +16,7 @@ const HOURS = ["from", "until"] as const;
 export default function OptionsStep(props: StepProps) {
   const { form, reading, accent, strict, onChange, onSubmit } = props;
   const { t } = useTranslation(["frame", "events"]);
+  const sideBySide = !useLargeText();
 
   function problemOf(hour: (typeof HOURS)[number]) {
     const time = reading[hour];
@@ -36,7 +38,7 @@ export default function OptionsStep(props: StepProps) {
         />
       ))}
       {form.night && (
-        <View style={styles.hours}>
+        <View style={[styles.hours, sideBySide && styles.row]}>
           {HOURS.map((hour) => (
             <Field
               key={hour}
@@ -47,7 +49,7 @@ export default function OptionsStep(props: StepProps) {
               error={strict ? problemOf(hour) : null}
               onChangeText={(text) => onChange({ [hour]: text })}
               onSubmitEditing={hour === "until" ? onSubmit : undefined}
-              style={styles.hour}
+              style={sideBySide && styles.hour}
             />
           ))}
         </View>
@@ -57,6 +59,7 @@ export default function OptionsStep(props: StepProps) {
 }
 
 const styles = StyleSheet.create({
-  hours: { flexDirection: "row", gap: spacing.md },
+  hours: { gap: spacing.md },
+  row: { flexDirection: "row" },
   hour: { flex: 1 },
 });

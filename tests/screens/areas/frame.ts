@@ -27,7 +27,14 @@ export const frame: Area = {
         await hands.press("common:next");
         await hands.press("frame:start");
       },
-      steps: { controls: ({ press }) => press("frame:controls.show") },
+      steps: {
+        controls: ({ press }) => press("frame:controls.show"),
+        stop: ({ page }) => page.keyboard.press("Escape"),
+      },
+      async leave({ find, press }) {
+        await press("frame:stop.confirm");
+        await find("button", "common:next");
+      },
     },
   ],
 };
