@@ -24,7 +24,7 @@ function VideoCard({ video }: { video: VideoJob }) {
       <Type weight="semibold" face="written" numberOfLines={1}>
         {video.title}
       </Type>
-      <Type variant="hint" tone="quiet" numberOfLines={1}>
+      <Type variant="hint" tone="quiet">
         {status}
       </Type>
     </Pressable>

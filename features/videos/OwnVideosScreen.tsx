@@ -8,7 +8,7 @@ import Screen from "@/components/Screen";
 import { useBlockScreenshots } from "@/features/photos/useBlockScreenshots";
 import { useGoBack } from "@/lib/useGoBack";
 
-import CreateVideoRow from "./CreateVideoRow";
+import CreateVideoButton from "./CreateVideoButton";
 import { useOwnVideos } from "./video-lists";
 import VideoRow from "./VideoRow";
 
@@ -47,7 +47,7 @@ export default function OwnVideosScreen() {
           onBack={goBack}
         />
       }
-      footer={<CreateVideoRow />}
+      footer={<CreateVideoButton />}
     >
       {content()}
     </Screen>

@@ -5,6 +5,7 @@ import Header from "@/components/Header";
 import IconButton from "@/components/IconButton";
 import NotLoaded from "@/components/NotLoaded";
 import Screen from "@/components/Screen";
+import Surface from "@/components/Surface";
 import type { VideoJob } from "@/domain/records/videos";
 import { useAlbum } from "@/features/albums/useAlbum";
 import CallDialog from "@/features/hosting/CallDialog";
@@ -35,7 +36,11 @@ export default function VideoScreen({ videoId }: { videoId: string }) {
   const { data: video, problem, retry } = useRecord("videoJobs", videoId);
   const goBack = useGoBack(video ? `/albums/${video.albumId}` : "/videos");
   const [deleting, setDeleting] = useState(false);
-  const isReady = video?.status === "ready";
+  // The record goes before the dialog has closed.
+  const [status, setStatus] = useState(video?.status);
+  if (video && video.status !== status) setStatus(video.status);
+  const isReady = status === "ready" && (!!video || deleting);
+  const surface = isReady ? "dark" : "cream";
 
   function content() {
     if (video === null) return !deleting && <Gone />;
@@ -46,9 +51,9 @@ export default function VideoScreen({ videoId }: { videoId: string }) {
   }
 
   return (
-    <>
+    <Surface kind={surface}>
       <Screen
-        surface={isReady ? "dark" : "cream"}
+        surface={surface}
         wide={isReady}
         scroll={!isReady}
         header={
@@ -79,6 +84,6 @@ export default function VideoScreen({ videoId }: { videoId: string }) {
           onClosed={() => (video ? setDeleting(false) : goBack())}
         />
       )}
-    </>
+    </Surface>
   );
 }

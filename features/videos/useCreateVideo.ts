@@ -1,7 +1,6 @@
 import { useRouter } from "expo-router";
 import { useTranslation } from "react-i18next";
 
-import type { MenuAction } from "@/components/MenuSheet";
 import { usePaidFeature } from "@/features/plans/usePaidFeature";
 
 const OBSTACLE_ICONS = {
@@ -10,7 +9,7 @@ const OBSTACLE_ICONS = {
 } as const;
 
 /** The way to a new video. When none can be made it says why, and leads to the longer explanation. */
-export function useCreateVideo(albumId?: string): MenuAction {
+export function useCreateVideo(albumId?: string) {
   const { t } = useTranslation("videos");
   const router = useRouter();
   const { obstacle, note } = usePaidFeature("video");
@@ -21,5 +20,5 @@ export function useCreateVideo(albumId?: string): MenuAction {
     hint: note,
     onPress: () =>
       router.push({ pathname: "/videos/new", params: { albumId } }),
-  };
+  } as const;
 }

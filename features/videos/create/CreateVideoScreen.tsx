@@ -9,6 +9,7 @@ import NotLoaded from "@/components/NotLoaded";
 import Screen from "@/components/Screen";
 import StepForm from "@/components/StepForm";
 import useConfirmation from "@/components/useConfirmation";
+import useLargeText from "@/components/useLargeText";
 import { useSteps } from "@/components/useSteps";
 import { MAX_TITLE_LENGTH } from "@/domain/limits";
 import { title as titleField } from "@/domain/records/fields";
@@ -43,6 +44,7 @@ export default function CreateVideoScreen(given: { albumId?: string }) {
   const goBack = useGoBack(
     given.albumId ? `/albums/${given.albumId}` : "/videos",
   );
+  const largeText = useLargeText();
   const user = useUser();
   const { usable, obstacle } = usePaidFeature("video");
   const creation = useCall("createVideo");
@@ -152,7 +154,12 @@ export default function CreateVideoScreen(given: { albumId?: string }) {
           {...formProps}
           fills={part === "photos"}
           title={t(`${part}.question`)}
-          hint={t(`${part}.hint`, { most: MAX_VIDEO_PHOTOS })}
+          // Above the grid it doesn't scroll away.
+          hint={
+            part === "photos" && largeText
+              ? undefined
+              : t(`${part}.hint`, { most: MAX_VIDEO_PHOTOS })
+          }
           answers={[
             ...answer("album", t("album.label"), album?.title),
             ...answer(
