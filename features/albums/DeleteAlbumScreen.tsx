@@ -19,7 +19,7 @@ export default function DeleteAlbumScreen({ albumId }: { albumId: string }) {
   const router = useRouter();
   const refusalText = useRefusalText();
   const goBack = useGoBack(`/albums/${albumId}`);
-  const { album, problem } = useAlbum(albumId);
+  const { album, problem, retry } = useAlbum(albumId);
   const deletion = useCall("deleteAlbum");
   const loss = useLoss({ of: "album", id: albumId });
 
@@ -33,7 +33,10 @@ export default function DeleteAlbumScreen({ albumId }: { albumId: string }) {
       >
         <PhotosNotLoaded
           problem={leaving ? null : reason}
-          onRetry={() => void loss.refetch()}
+          onRetry={() => {
+            retry();
+            void loss.refetch();
+          }}
         />
       </Screen>
     );

@@ -3,9 +3,11 @@ import { useTranslation } from "react-i18next";
 import { StyleSheet, View } from "react-native";
 
 import EmptyState from "@/components/EmptyState";
+import SideScroll from "@/components/SideScroll";
 import { gutters, spacing } from "@/constants/spacing";
 import type { Event, Stage } from "@/domain/records/events";
 import type { AlbumUploader } from "@/domain/records/photos";
+import RoomForStatus from "@/features/uploads/status/RoomForStatus";
 
 import type { PhotoFilter } from "./filter/photo-filter";
 import StageFilter from "./filter/StageFilter";
@@ -19,7 +21,7 @@ const NO_STAGES: Stage[] = [];
 
 type Props = Omit<
   PhotoBrowserProps,
-  "list" | "empty" | "grouping" | "onEdited"
+  "list" | "empty" | "grouping" | "footer" | "onEdited"
 > & {
   albumId: string;
   event?: Event | null;
@@ -66,23 +68,25 @@ export default function AlbumPhotos({
 
   const filters = (!!filter || !!list.photos?.length) && (
     <View style={styles.bar}>
-      <View style={styles.filters}>
-        {timeZone && stages.length > 0 ? (
-          <StageFilter
-            stages={stages}
-            timeZone={timeZone}
-            value={stage}
+      <SideScroll style={styles.line}>
+        <View style={styles.filters}>
+          {timeZone && stages.length > 0 ? (
+            <StageFilter
+              stages={stages}
+              timeZone={timeZone}
+              value={stage}
+              disabled={locked}
+              onChange={setStageId}
+            />
+          ) : null}
+          <UploaderFilter
+            albumId={albumId}
+            value={uploader}
             disabled={locked}
-            onChange={setStageId}
+            onChange={setUploader}
           />
-        ) : null}
-        <UploaderFilter
-          albumId={albumId}
-          value={uploader}
-          disabled={locked}
-          onChange={setUploader}
-        />
-      </View>
+        </View>
+      </SideScroll>
       {tools?.(filter)}
     </View>
   );
@@ -114,6 +118,7 @@ export default function AlbumPhotos({
           {filters}
         </>
       }
+      footer={<RoomForStatus albumId={albumId} />}
       empty={empty}
     />
   );
@@ -122,14 +127,14 @@ export default function AlbumPhotos({
 const styles = StyleSheet.create({
   bar: {
     flexDirection: "row",
-    alignItems: "flex-start",
+    alignItems: "center",
     paddingTop: spacing.sm,
     paddingEnd: spacing.sm,
   },
+  // One line always, or the grid would jump under the finger that starts a selection.
+  line: { flex: 1 },
   filters: {
-    flex: 1,
     flexDirection: "row",
-    flexWrap: "wrap",
     gap: spacing.sm,
     paddingStart: gutters.tiles,
   },

@@ -30,6 +30,7 @@ export type PhotoBrowserProps = Pick<ViewerProps, "onEdited"> &
     grouping?: Grouping;
     /** Scrolls away with the photos. */
     header?: ReactNode;
+    footer?: ReactNode;
     /** Room to leave at the foot, for the home bar and floating buttons. */
     bottomInset?: number;
   };
@@ -42,6 +43,7 @@ export default function PhotoBrowser({
   pending = NONE,
   grouping = byDay,
   header,
+  footer,
   bottomInset = 0,
   selected,
   numbered,
@@ -74,6 +76,7 @@ export default function PhotoBrowser({
         footer={
           <View style={[styles.foot, { paddingBottom: bottomInset }]}>
             {foot()}
+            {footer}
           </View>
         }
         selected={selected}

@@ -1,4 +1,4 @@
-import type { ReactNode } from "react";
+import { type ReactNode, useEffect } from "react";
 import { ScrollView, StyleSheet, useWindowDimensions } from "react-native";
 import { useStore } from "zustand";
 import { useShallow } from "zustand/react/shallow";
@@ -7,6 +7,7 @@ import { gutters, spacing } from "@/constants/spacing";
 import { useOnline } from "@/lib/useOnline";
 
 import ProgressCard from "./status/ProgressCard";
+import { noteStatusHeight } from "./status/RoomForStatus";
 import SetbackCard from "./status/SetbackCard";
 import { progressOf, setbacksOf } from "./status/summary";
 import { useUploader } from "./useUploads";
@@ -14,12 +15,12 @@ import { useUploader } from "./useUploads";
 const WIDEST = 440;
 
 type Props = {
-  albumId?: string;
+  albumId: string;
   /** Offered when this person's own storage is full. */
   upgrade?: ReactNode;
 };
 
-/** What is sending and what failed, for one album or for all. Shows nothing when there is neither. */
+/** What is sending and what failed, in one album. Shows nothing when there is neither. */
 export default function UploadStatus({ albumId, upgrade }: Props) {
   const { store } = useUploader();
   const { height } = useWindowDimensions();
@@ -29,10 +30,15 @@ export default function UploadStatus({ albumId, upgrade }: Props) {
   const uploads = useStore(
     store,
     useShallow((state) =>
-      state.uploads.filter((upload) => !albumId || upload.albumId === albumId),
+      state.uploads.filter((upload) => upload.albumId === albumId),
     ),
   );
-  if (uploads.length === 0) return null;
+  const shows = uploads.length > 0;
+  useEffect(() => {
+    if (shows) return () => noteStatusHeight(albumId, 0);
+  }, [shows, albumId]);
+
+  if (!shows) return null;
   const progress = progressOf(uploads, { cutOff: cutOff || !online, unsaved });
 
   return (
@@ -40,6 +46,9 @@ export default function UploadStatus({ albumId, upgrade }: Props) {
       alwaysBounceVertical={false}
       style={[styles.scroller, { maxHeight: height * 0.55 }]}
       contentContainerStyle={styles.cards}
+      onLayout={({ nativeEvent }) =>
+        noteStatusHeight(albumId, nativeEvent.layout.height)
+      }
     >
       {progress && <ProgressCard progress={progress} />}
       {setbacksOf(uploads).map((setback) => (

@@ -83,7 +83,6 @@ export default function FilterChip({
 
 const styles = StyleSheet.create({
   chip: {
-    flexShrink: 1,
     maxWidth: 200,
     minHeight: sizes.touch,
     flexDirection: "row",

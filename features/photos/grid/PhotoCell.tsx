@@ -98,6 +98,7 @@ export const cellStyles = StyleSheet.create({
   veil: {
     alignItems: "center",
     justifyContent: "center",
+    paddingHorizontal: spacing.xs,
     backgroundColor: colors.badge,
   },
 });

@@ -42,9 +42,7 @@ export default function StatusCard({
       <View style={styles.row}>
         <IconDisc icon={icon} tone={tone} size={40} />
         <View style={styles.words}>
-          <Type weight="bold" numberOfLines={2}>
-            {title}
-          </Type>
+          <Type weight="bold">{title}</Type>
           {notes.map(
             (note) =>
               note && (
