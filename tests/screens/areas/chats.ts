@@ -2,18 +2,29 @@ import { circleConversationIdOf } from "@/domain/ids";
 import { DAY, HOUR } from "@/domain/limits";
 import prompts from "@/locales/live-translate.json";
 
-import { newDirect, say } from "../../support/chat";
+import { block, newDirect, say } from "../../support/chat";
 import { addMember, newUser } from "../../support/people";
 import type { Area } from "../area";
 
 const THANKS = { en: "Thank you", de: "Danke", ar: "شكرًا" };
 
-const openOwnMenu = ({ page }) =>
-  page
-    .getByRole("article")
-    .filter({ hasText: "Welcome to the family" })
-    .getByRole("button")
-    .click();
+const menuOf =
+  (words) =>
+  ({ page, text }) =>
+    page
+      .getByRole("article")
+      .filter({ hasText: words })
+      .last()
+      .getByRole("button", { name: text("chat:menuFor") })
+      .click();
+
+const openOwnMenu = menuOf("Welcome to the family");
+const openMembersMenu = menuOf("Leopold");
+
+async function write({ type, press }, words) {
+  await type("chat:composer.label", words);
+  await press("chat:composer.send");
+}
 
 export const chats: Area = {
   name: "chats",
@@ -42,7 +53,9 @@ export const chats: Area = {
     ]) {
       await say(sender, directId, { kind, payload });
     }
-    return { conversationId, directId };
+    const cousin = await newUser({ displayName: "Joaquín", language: "es" });
+    const cousinsId = await newDirect(cousin, host);
+    return { conversationId, directId, cousin, cousinsId };
   },
   rows: [
     { name: "chat-list", route: "/chats", as: "newcomer" },
@@ -52,6 +65,18 @@ export const chats: Area = {
       steps: {
         message: openOwnMenu,
         delete: ({ press }) => press("common:delete"),
+        async report(hands) {
+          await hands.close();
+          await openMembersMenu(hands);
+          await hands.press("chat:report.action");
+          await hands.find("button", "chat:report.reasons.spam");
+        },
+        async block(hands) {
+          await hands.close();
+          await openMembersMenu(hands);
+          await hands.press("chat:block.action");
+          await hands.find("button", "common:cancel");
+        },
         async reply(hands) {
           await hands.close();
           await openOwnMenu(hands);
@@ -68,7 +93,8 @@ export const chats: Area = {
         options: ({ press }) => press("chat:options"),
         async stickers({ close, press }) {
           await close();
-          await press("chat:composer.stickers");
+          await press("chat:composer.attach");
+          await press("chat:kinds.sticker");
         },
         async attach({ close, press }) {
           await close();
@@ -80,6 +106,32 @@ export const chats: Area = {
           await press("chat:composer.attach");
           await press("chat:kinds.calendar");
         },
+      },
+    },
+    {
+      name: "trouble",
+      route: "/chats/[conversationId]",
+      params: ({ cousinsId }) => ({ conversationId: cousinsId }),
+      states: ["filled"],
+      async arrive({ page, find }, { host, cousin, cousinsId }) {
+        await page.route("**/translateMessages", (route) => route.abort());
+        await say(cousin, cousinsId, "Nos vemos mañana en la iglesia");
+        await block(cousin, host);
+        await find("button", "chat:translation.failed");
+      },
+      steps: {
+        async unsent(hands) {
+          await write(hands, "Shall we pick you up?");
+          await hands.find("button", "chat:failed.discard");
+          await hands.page.route("**/sendMessage", (route) => route.abort());
+          await write(hands, "We leave at noon");
+        },
+        discard: ({ press }) => press("chat:failed.discard"),
+      },
+      async leave({ page, close }) {
+        await close();
+        await page.unroute("**/sendMessage");
+        await page.unroute("**/translateMessages");
       },
     },
     {
