@@ -1,12 +1,14 @@
 import { useFocusEffect } from "expo-router";
 import { useCallback, useEffect, useState } from "react";
 import { useTranslation } from "react-i18next";
+import { useWindowDimensions } from "react-native";
 import { useSafeAreaInsets } from "react-native-safe-area-context";
 import { useStore } from "zustand";
 
 import Header from "@/components/Header";
 import IconButton from "@/components/IconButton";
 import Screen from "@/components/Screen";
+import useLargeText from "@/components/useLargeText";
 import { spacing } from "@/constants/spacing";
 import StayAwake from "@/features/wall/StayAwake";
 import { useAppServices } from "@/lib/app-services";
@@ -17,6 +19,9 @@ import Half from "./Half";
 import { createInterpreter, type Side } from "./interpreter";
 import { useLanguagePair } from "./useLanguagePair";
 
+/** In a lower window, large titles would take the room of what is said. */
+const TALL_WINDOW = 740;
+
 export default function LiveTranslateScreen({
   onBack,
 }: {
@@ -26,6 +31,8 @@ export default function LiveTranslateScreen({
   const services = useAppServices();
   const online = useOnline();
   const { bottom } = useSafeAreaInsets();
+  const { height } = useWindowDimensions();
+  const cramped = useLargeText() && height < TALL_WINDOW;
   const { pair, pick } = useLanguagePair();
   const [interpreter] = useState(() =>
     createInterpreter(
@@ -62,8 +69,7 @@ export default function LiveTranslateScreen({
       {half("far", "near")}
       <Header
         closes
-        title={t("title")}
-        subtitle={t("private")}
+        {...(!cramped && { title: t("title"), subtitle: t("private") })}
         onBack={onBack}
         actions={
           <IconButton

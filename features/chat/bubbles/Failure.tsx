@@ -27,7 +27,13 @@ export default function Failure({ message, problem: { reason } }: Props) {
 
   return (
     <View style={styles.failure}>
-      <Type role="alert" variant="hint" weight="semibold" tone="danger">
+      <Type
+        role="alert"
+        variant="hint"
+        weight="semibold"
+        tone="danger"
+        style={styles.why}
+      >
         {why()}
       </Type>
       <View style={styles.buttons}>
@@ -49,6 +55,7 @@ const styles = StyleSheet.create({
     alignItems: "flex-end",
     paddingTop: spacing.xs,
   },
+  why: { maxWidth: "85%" },
   buttons: {
     flexDirection: "row",
     flexWrap: "wrap",

@@ -141,7 +141,7 @@ const styles = StyleSheet.create({
   },
   words: { flex: 1, gap: spacing.xxs },
   line: { flexDirection: "row", alignItems: "center", gap: spacing.sm },
-  title: { flexShrink: 1 },
+  title: { flexShrink: 1, minWidth: 0 },
   time: { marginStart: "auto", flexShrink: 0 },
-  last: { flex: 1 },
+  last: { flex: 1, minWidth: 0 },
 });
