@@ -4,14 +4,21 @@ import { newUser } from "../support/people";
 import { expect, test } from "./fixtures";
 import { button } from "./sign-in-steps";
 
-test("a narrow phone's calendar fits a thumb, and a sheet's backdrop follows the screen as it widens", async ({
+test("a narrow phone's field clears the keyboard, its calendar fits a thumb, and a sheet's backdrop follows the screen as it widens", async ({
   openApp,
 }) => {
   const page = await openApp(await newUser(), "/events/new", {
     viewport: { width: 320, height: 568 },
     hasTouch: true,
   });
-  await page.getByRole("textbox", { name: "Title" }).fill("Picnic");
+  const title = page.getByRole("textbox", { name: "Title" });
+  await expect(title).toBeFocused();
+  // What the keyboard leaves.
+  await page.setViewportSize({ width: 320, height: 300 });
+  await expect(title).toBeInViewport({ ratio: 1 });
+  await page.setViewportSize({ width: 320, height: 568 });
+
+  await title.fill("Picnic");
   await button(page, "Next").click();
   const day = await page.getByRole("checkbox").first().boundingBox();
   expect(day.width).toBeGreaterThanOrEqual(sizes.touch);
