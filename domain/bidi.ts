@@ -13,11 +13,12 @@ export function isolated(value: string, language: string) {
   return mayClash ? `\u2068${value}\u2069` : value;
 }
 
-/** A text takes its direction from its first letter, which in Arabic may be a Latin name's. */
+/** A text takes its direction from its first letter, which in Arabic may be a Latin name's, or a flag. */
 export function anchored(sentence: string, language: string) {
   if (!isRightToLeft(language)) return sentence;
   const [opening = "", rest] = sentence.split(RIGHT_TO_LEFT_LETTER, 2);
-  const misleads = rest !== undefined && /\p{L}/u.test(opening);
+  const misleads =
+    rest !== undefined && /[\p{L}\u{1f1e6}-\u{1f1ff}]/u.test(opening);
   return misleads ? `\u200f${sentence}` : sentence;
 }
 

@@ -7,6 +7,7 @@ import {
 } from "libphonenumber-js/min";
 
 import type { PickerOption } from "@/components/PickerSheet";
+import { anchored } from "@/domain/bidi";
 import type { LanguageCode } from "@/domain/languages";
 import { countryName } from "@/lib/country-name";
 
@@ -47,7 +48,7 @@ export function countryOptions(
     .sort((one, other) => compare(one.name, other.name))
     .map(({ country, name }) => ({
       value: country,
-      label: `${flagOf(country)}  ${name}`,
+      label: anchored(`${flagOf(country)}  ${name}`, language),
       detail: callingCodeOf(country),
       keywords: [countryName(country, "en"), OTHER_NAMES[country]].join(" "),
     }));
