@@ -1,13 +1,9 @@
 import { useRouter } from "expo-router";
 import { useTranslation } from "react-i18next";
-import {
-  ScrollView,
-  StyleSheet,
-  useWindowDimensions,
-  View,
-} from "react-native";
+import { StyleSheet, useWindowDimensions, View } from "react-native";
 
 import Button from "@/components/Button";
+import { InView, KeepInView } from "@/components/FormScroll";
 import LooseDots from "@/components/LooseDots";
 import Mark from "@/components/Mark";
 import Screen from "@/components/Screen";
@@ -41,40 +37,39 @@ export default function SignInScreen() {
   return (
     <Screen
       surface="welcome"
-      contentStyle={styles.welcome}
+      contentStyle={styles.page}
       header={<LanguageButton />}
-      footer={
-        <ScrollView
-          alwaysBounceVertical={false}
-          keyboardShouldPersistTaps="handled"
-          contentContainerStyle={styles.form}
-        >
-          <AddressField form={form} onSubmit={send} />
-          <Button
-            label={t("send")}
-            busy={request.isPending}
-            onPress={send}
-            style={styles.send}
-          />
-          <OtherChannelButton form={form} />
-          <Agreement />
-        </ScrollView>
-      }
     >
-      <LooseDots />
-      <View style={styles.brand}>
-        <Mark size={Math.min(132, height / 7)} wordmark="below" />
-        <Type tone="quiet" centered>
-          {t("tagline")}
-        </Type>
+      <View style={styles.welcome}>
+        <LooseDots />
+        <View style={styles.brand}>
+          <Mark size={Math.min(132, height / 7)} wordmark="below" />
+          <Type tone="quiet" centered>
+            {t("tagline")}
+          </Type>
+        </View>
       </View>
+      {/* A number pad has no key to send with, so the button stays above it with the field. */}
+      <InView active style={styles.form}>
+        <KeepInView value={null}>
+          <AddressField form={form} onSubmit={send} />
+        </KeepInView>
+        <Button label={t("send")} busy={request.isPending} onPress={send} />
+      </InView>
+      <OtherChannelButton form={form} />
+      <Agreement />
     </Screen>
   );
 }
 
 const styles = StyleSheet.create({
-  welcome: { alignItems: "center", justifyContent: "center" },
+  page: { gap: spacing.sm },
+  welcome: {
+    flexGrow: 1,
+    alignItems: "center",
+    justifyContent: "center",
+    paddingBottom: spacing.sm,
+  },
   brand: { maxWidth: 240, gap: spacing.sm },
-  form: { gap: spacing.sm },
-  send: { marginTop: spacing.xs },
+  form: { gap: spacing.md },
 });

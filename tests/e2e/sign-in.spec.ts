@@ -56,6 +56,13 @@ test("a national number is read in the picked country, and stays in the field wh
     .fill(`07400 ${line}`);
   await button(page, "Send code").click();
   await expect(page.getByRole("alert")).toContainText("Check the country");
+  // What a keyboard leaves of a small phone.
+  const whole = page.viewportSize();
+  await page.setViewportSize({ width: 320, height: 300 });
+  for (const part of [page.getByRole("textbox"), button(page, "Send code")]) {
+    await expect(part).toBeInViewport({ ratio: 1 });
+  }
+  await page.setViewportSize(whole);
 
   await button(page, "Country: United States, +1").click();
   await page.getByLabel("Search").fill("britain");
