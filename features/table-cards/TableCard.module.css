@@ -1,6 +1,9 @@
 /* Sized by its own height, so that one design is both a card and a sign, on either paper. */
 .card {
   container-type: size;
+  /* A browser that enlarges text must not spill it over the settings. */
+  overflow: hidden;
+  text-size-adjust: none;
 }
 
 .face {

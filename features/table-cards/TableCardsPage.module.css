@@ -19,15 +19,32 @@
   gap: 12px;
 }
 
-.language {
+.setting {
   display: grid;
+  grid-template-columns: minmax(0, 1fr);
   gap: 4px;
 }
 
-.language select {
+.picker {
+  display: grid;
+  align-items: center;
+}
+
+.picker > * {
+  grid-area: 1 / 1;
+}
+
+.picker > :last-child {
+  justify-self: end;
+  margin-inline-end: 16px;
+  pointer-events: none;
+}
+
+.picker select {
+  appearance: none;
   min-width: 0;
   min-height: 52px;
-  padding: 0 12px;
+  padding-inline: 16px 44px;
   border: 1px solid var(--outline);
   border-radius: 12px;
   background: var(--white);

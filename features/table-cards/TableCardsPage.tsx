@@ -1,9 +1,10 @@
-import { useLayoutEffect, useState } from "react";
+import { type PropsWithChildren, useLayoutEffect, useState } from "react";
 import { useTranslation } from "react-i18next";
 
 import Button from "@/components/Button";
 import Choice from "@/components/Choice";
 import EmptyState from "@/components/EmptyState";
+import Icon from "@/components/Icon";
 import Screen from "@/components/Screen";
 import Type from "@/components/Type";
 import type { TableCardsBoot } from "@/domain/venue-pages";
@@ -32,6 +33,18 @@ function usePrintSize(paper: string) {
   }, [paper]);
 }
 
+/** The control inside names itself for screen readers. */
+function Setting({ label, children }: PropsWithChildren<{ label: string }>) {
+  return (
+    <div className={styles.setting}>
+      <Type aria-hidden variant="hint" weight="semibold" tone="quiet">
+        {label}
+      </Type>
+      {children}
+    </div>
+  );
+}
+
 function Cards({ invite }: { invite: CardInvite }) {
   const { t } = useTranslation("venue");
   const [language, setLanguage] = useState(useLanguage());
@@ -45,30 +58,38 @@ function Cards({ invite }: { invite: CardInvite }) {
         <Type role="heading" variant="figure">
           {t("cards.title")}
         </Type>
-        <label className={styles.language}>
-          <Type variant="hint" tone="quiet">
-            {t("cards.language")}
-          </Type>
-          <LanguageSelect value={language} onChange={setLanguage} />
-        </label>
-        <Choice
-          label={t("cards.paper")}
-          options={PAPERS.map((value) => ({
-            value,
-            label: t(`cards.papers.${value}`),
-          }))}
-          value={paper}
-          onChange={setPaper}
-        />
-        <Choice
-          label={t("cards.layout")}
-          options={LAYOUTS.map((value) => ({
-            value,
-            label: t(`cards.layouts.${value}`),
-          }))}
-          value={layout}
-          onChange={setLayout}
-        />
+        <Setting label={t("cards.language")}>
+          <div className={styles.picker}>
+            <LanguageSelect
+              aria-label={t("cards.language")}
+              value={language}
+              onChange={setLanguage}
+            />
+            <Icon name="chevron-down" size={18} tone="quiet" />
+          </div>
+        </Setting>
+        <Setting label={t("cards.paper")}>
+          <Choice
+            label={t("cards.paper")}
+            options={PAPERS.map((value) => ({
+              value,
+              label: t(`cards.papers.${value}`),
+            }))}
+            value={paper}
+            onChange={setPaper}
+          />
+        </Setting>
+        <Setting label={t("cards.layout")}>
+          <Choice
+            label={t("cards.layout")}
+            options={LAYOUTS.map((value) => ({
+              value,
+              label: t(`cards.layouts.${value}`),
+            }))}
+            value={layout}
+            onChange={setLayout}
+          />
+        </Setting>
         <Type tone="quiet">{t(`cards.hints.${layout}`)}</Type>
         <Button
           icon="print-outline"
