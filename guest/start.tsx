@@ -32,7 +32,12 @@ function show(page: ReactNode, { texts, language }: PageWords) {
 
 /** The guest page as a function of how it reaches Firebase. Each entry point calls this once. */
 export async function startGuestPage(loaders: FirebaseLoaders) {
-  if (!claimMemory()) return show(<UpdateNeeded />, servedWords());
+  if (!claimMemory()) {
+    return show(
+      <UpdateNeeded onReload={() => location.reload()} />,
+      servedWords(),
+    );
+  }
 
   const { firebase, ...boot } = readBoot() as GuestPageBoot;
   const inviteToken = linkToken();

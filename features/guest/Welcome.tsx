@@ -82,6 +82,7 @@ const styles = StyleSheet.create({
   page: { justifyContent: "center", paddingTop: spacing.lg },
   top: {
     flexDirection: "row",
+    flexWrap: "wrap",
     alignItems: "center",
     justifyContent: "space-between",
     gap: spacing.sm,

@@ -3,7 +3,8 @@ import { useTranslation } from "react-i18next";
 import EmptyState from "@/components/EmptyState";
 import Screen from "@/components/Screen";
 
-export default function UpdateNeeded() {
+/** `onReload` is for a page, which gets the newest release by loading again. */
+export default function UpdateNeeded({ onReload }: { onReload?: () => void }) {
   const { t } = useTranslation("common");
 
   return (
@@ -12,6 +13,9 @@ export default function UpdateNeeded() {
         art="lost"
         title={t("outdated.title")}
         message={t("outdated.message")}
+        action={
+          onReload && { label: t("retry"), icon: "refresh", onPress: onReload }
+        }
       />
     </Screen>
   );
