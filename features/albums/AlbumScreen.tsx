@@ -93,7 +93,7 @@ export default function AlbumScreen({ albumId }: { albumId: string }) {
       scroll={false}
       header={
         selected ? (
-          <SelectionHeader selection={selection} />
+          <SelectionHeader selection={selection} subtitle={album?.title} />
         ) : (
           <Header
             title={album?.title}
