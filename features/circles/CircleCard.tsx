@@ -37,18 +37,21 @@ export default function CircleCard({ circleId }: Props) {
         onPress={open}
         style={({ pressed }) => [styles.card, pressed && feedback.pressed]}
       >
-        <CircleBackdrop circleId={circleId} style={styles.picture} />
+        <View>
+          <CircleBackdrop circleId={circleId} style={styles.picture} />
+          <View style={styles.faces}>
+            <Faces members={members} ground={colors.white} />
+          </View>
+        </View>
         <View style={styles.caption}>
           <Type
             variant="headline"
             face="written"
             tone="white"
             numberOfLines={2}
-            style={styles.name}
           >
             {circle?.name}
           </Type>
-          <Faces members={members} ground={colors.charcoal} />
         </View>
       </Pressable>
       {events.slice(0, EVENTS_SHOWN).map((event) => (
@@ -70,14 +73,12 @@ const styles = StyleSheet.create({
   card: { overflow: "hidden", borderRadius: radii.photo },
   // A browser drops a click whose target has gone, as the drawing does when a photo comes.
   picture: { aspectRatio: 2.4, pointerEvents: "none" },
+  faces: { position: "absolute", start: spacing.xl, bottom: spacing.md },
   caption: {
     minHeight: 60,
-    flexDirection: "row",
-    alignItems: "center",
-    gap: spacing.md,
+    justifyContent: "center",
     paddingHorizontal: spacing.xl,
     paddingVertical: spacing.md,
     backgroundColor: colors.charcoal,
   },
-  name: { flex: 1, minWidth: 0 },
 });

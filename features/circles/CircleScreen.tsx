@@ -6,6 +6,7 @@ import { StyleSheet } from "react-native";
 import CoverScreen from "@/components/CoverScreen";
 import Tile, { TileRow } from "@/components/Tile";
 import Type from "@/components/Type";
+import { wordRoom } from "@/components/word-room";
 import { colors } from "@/constants/colors";
 import { spacing } from "@/constants/spacing";
 import AlbumShelf from "@/features/albums/AlbumShelf";
@@ -79,6 +80,7 @@ export default function CircleScreen({
               label={t("albumTile")}
               icon="images-outline"
               onPress={() => setSheet("album")}
+              style={wordRoom(t("albumTile"), "figure", 2 * spacing.lg)}
             />
           )}
         </TileRow>

@@ -6,6 +6,8 @@ import { spacing } from "@/constants/spacing";
 import type { Membership } from "@/domain/records/circles";
 
 export const MAX_FACES = 3;
+const SIZE = 30;
+const OVERLAP = 6;
 
 type Props = {
   members: Membership[] | undefined;
@@ -18,7 +20,7 @@ export default function Faces({ members = [], ground }: Props) {
     <View style={styles.faces}>
       {members.slice(0, MAX_FACES).map(({ id, userId, displayName }) => (
         <View key={id} style={[styles.ring, { backgroundColor: ground }]}>
-          <Avatar name={displayName} userId={userId} size={30} />
+          <Avatar name={displayName} userId={userId} size={SIZE} />
         </View>
       ))}
     </View>
@@ -26,6 +28,17 @@ export default function Faces({ members = [], ground }: Props) {
 }
 
 const styles = StyleSheet.create({
-  faces: { flexDirection: "row", paddingStart: spacing.xs },
-  ring: { marginStart: -6, padding: spacing.xxs, borderRadius: radii.pill },
+  // A face that has no room wraps out of sight.
+  faces: {
+    height: SIZE + 2 * spacing.xxs,
+    flexDirection: "row",
+    flexWrap: "wrap",
+    overflow: "hidden",
+    paddingStart: OVERLAP,
+  },
+  ring: {
+    marginStart: -OVERLAP,
+    padding: spacing.xxs,
+    borderRadius: radii.pill,
+  },
 });

@@ -7,6 +7,7 @@ import Button from "@/components/Button";
 import FieldError from "@/components/FieldError";
 import StepCard from "@/components/StepCard";
 import Type from "@/components/Type";
+import { wordRoom } from "@/components/word-room";
 import { spacing } from "@/constants/spacing";
 import type { Invitation } from "@/domain/records/circles";
 import CallDialog from "@/features/hosting/CallDialog";
@@ -34,7 +35,7 @@ export default function InvitationCard({
     <StepCard accent="blue">
       <View style={styles.row}>
         <Art name="invite" width={88} />
-        <View style={styles.words}>
+        <View style={wordRoom(circleName, "headline")}>
           <Type tone="quiet">
             {t("invitation.from", { name: inviterName })}
           </Type>
@@ -86,7 +87,6 @@ const styles = StyleSheet.create({
     alignItems: "center",
     gap: spacing.md,
   },
-  words: { flexGrow: 1, flexBasis: 190 },
   answers: { flexDirection: "row", flexWrap: "wrap", gap: spacing.md },
   decline: { flexGrow: 1 },
   join: { flexGrow: 4 },

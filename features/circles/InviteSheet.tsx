@@ -61,10 +61,10 @@ export default function InviteSheet({ circleId, visible, onClose }: Props) {
         </>
       }
     >
+      <AddressField someoneElses form={form} onSubmit={send} />
       <Type tone="quiet">
         {t(`invite.${form.channel}`, { days: INVITATION_LIFETIME / DAY })}
       </Type>
-      <AddressField someoneElses form={form} onSubmit={send} />
     </Sheet>
   );
 }

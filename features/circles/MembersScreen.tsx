@@ -17,7 +17,7 @@ import { useGoBack } from "@/lib/useGoBack";
 
 import { useMembers } from "./circle-queries";
 import InviteSheet from "./InviteSheet";
-import PeopleList from "./PeopleList";
+import PeopleList, { atRowEnd } from "./PeopleList";
 import SentInvitations from "./SentInvitations";
 import type { CircleScreenProps } from "./WithCircle";
 
@@ -125,5 +125,5 @@ export default function MembersScreen({ circle, isOwner }: CircleScreenProps) {
 }
 
 const styles = StyleSheet.create({
-  actions: { flexDirection: "row" },
+  actions: { ...atRowEnd, flexDirection: "row" },
 });

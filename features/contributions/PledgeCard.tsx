@@ -4,6 +4,7 @@ import { StyleSheet, View } from "react-native";
 
 import Icon from "@/components/Icon";
 import Type from "@/components/Type";
+import { wordRoom } from "@/components/word-room";
 import { colors } from "@/constants/colors";
 import { radii } from "@/constants/radii";
 import { sizes, spacing } from "@/constants/spacing";
@@ -33,9 +34,11 @@ export default function PledgeCard({ pledge, step, reversal }: Props) {
   return (
     <View role="listitem" style={[styles.card, { backgroundColor: fill }]}>
       <View style={styles.line}>
-        <Type variant="label" face="written" style={styles.name}>
-          {makerName}
-        </Type>
+        <View style={wordRoom(makerName, "label")}>
+          <Type variant="label" face="written">
+            {makerName}
+          </Type>
+        </View>
         <Type
           variant="label"
           weight="bold"
@@ -47,14 +50,14 @@ export default function PledgeCard({ pledge, step, reversal }: Props) {
       {message && <Type face="written">{message}</Type>}
       <View style={[styles.line, styles.foot]}>
         {step || (
-          <>
+          <View style={styles.status}>
             <Icon name={icon} size={18} tone={tone} />
-            <Type weight="semibold" tone={tone} style={styles.fill}>
+            <Type weight="semibold" tone={tone} style={styles.statusText}>
               {t(`status.${status}`)}
             </Type>
-          </>
+          </View>
         )}
-        {reversal}
+        <View style={styles.reversal}>{reversal}</View>
       </View>
     </View>
   );
@@ -77,11 +80,16 @@ const styles = StyleSheet.create({
   foot: {
     minHeight: sizes.touch,
     alignContent: "center",
-    justifyContent: "space-between",
     gap: spacing.xs,
     marginTop: spacing.xs,
   },
-  fill: { flex: 1, minWidth: 0 },
-  name: { flexGrow: 1, flexBasis: "55%", minWidth: 0 },
+  status: {
+    maxWidth: "100%",
+    flexDirection: "row",
+    alignItems: "center",
+    gap: spacing.xs,
+  },
+  statusText: { flexShrink: 1 },
+  reversal: { marginStart: "auto" },
   struck: { textDecorationLine: "line-through" },
 });

@@ -84,8 +84,8 @@ const styles = StyleSheet.create({
   nextDay: { marginTop: spacing.sm },
   badge: {
     position: "absolute",
-    top: -spacing.md,
-    end: spacing.md,
+    top: -2 * spacing.md,
+    end: 0,
     paddingHorizontal: spacing.sm,
     paddingVertical: spacing.xxs,
     borderRadius: radii.pill,

@@ -3,6 +3,7 @@ import { useTranslation } from "react-i18next";
 import { StyleSheet, View } from "react-native";
 
 import Type from "@/components/Type";
+import { wordRoom } from "@/components/word-room";
 import { type Accent, accents, colors } from "@/constants/colors";
 import { radii } from "@/constants/radii";
 import { spacing } from "@/constants/spacing";
@@ -44,26 +45,27 @@ export default function StageRow({
           {formatTime(endsAt, timeZone, language)}
         </Type>
       </View>
-      <View style={styles.rule} />
-      <View style={styles.words}>
-        <Type variant="label" face="written" tone="ink">
-          {name}
-        </Type>
-        {placeName ? (
-          <Type face="written" tone="ink">
-            {placeName}
+      <View style={[styles.about, wordRoom(name, "label", spacing.md)]}>
+        <View style={styles.words}>
+          <Type variant="label" face="written" tone="ink">
+            {name}
           </Type>
-        ) : null}
-        <Type variant="hint" tone="ink">
-          {t(`kind.${kind}`)}
-        </Type>
-        {note && (
-          <Type variant="hint" weight="semibold" tone="ink">
-            {note}
+          {placeName ? (
+            <Type face="written" tone="ink">
+              {placeName}
+            </Type>
+          ) : null}
+          <Type variant="hint" tone="ink">
+            {t(`kind.${kind}`)}
           </Type>
-        )}
+          {note && (
+            <Type variant="hint" weight="semibold" tone="ink">
+              {note}
+            </Type>
+          )}
+        </View>
+        {trailing}
       </View>
-      {trailing}
     </View>
   );
 }
@@ -71,17 +73,21 @@ export default function StageRow({
 const styles = StyleSheet.create({
   row: {
     flexDirection: "row",
+    flexWrap: "wrap",
     alignItems: "center",
     gap: spacing.md,
     padding: spacing.md,
     borderRadius: radii.control,
   },
   times: { minWidth: 68, alignItems: "center" },
-  rule: {
-    width: 1,
+  about: {
     alignSelf: "stretch",
-    marginVertical: spacing.xs,
-    backgroundColor: colors.shadow,
+    flexDirection: "row",
+    alignItems: "center",
+    gap: spacing.md,
+    paddingStart: spacing.md,
+    borderStartWidth: 1,
+    borderColor: colors.shadow,
   },
   words: { flex: 1 },
 });

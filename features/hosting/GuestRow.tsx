@@ -5,6 +5,7 @@ import Avatar from "@/components/Avatar";
 import IconButton from "@/components/IconButton";
 import Row from "@/components/Row";
 import type { Guest } from "@/domain/records/events";
+import { atRowEnd } from "@/features/circles/PeopleList";
 import { formatMoment } from "@/features/events/event-dates";
 
 type Props = { guest: Guest; timeZone: string; onAct: (guest: Guest) => void };
@@ -31,6 +32,7 @@ export default memo(function GuestRow({ guest, timeZone, onAct }: Props) {
           tone="quiet"
           label={t(removed ? "guests.menu" : "guests.remove.action", { name })}
           onPress={() => onAct(guest)}
+          style={atRowEnd}
         />
       }
     />

@@ -1,10 +1,8 @@
 import { useState } from "react";
 import { useTranslation } from "react-i18next";
-import { StyleSheet, View } from "react-native";
 
 import { showToast } from "@/components/Toast";
 import Toggle from "@/components/Toggle";
-import { spacing } from "@/constants/spacing";
 import type { Event } from "@/domain/records/events";
 import CallDialog from "@/features/hosting/CallDialog";
 import { useCall } from "@/lib/useCall";
@@ -26,7 +24,7 @@ export default function ApproveFirstSwitch({ event }: { event: Event }) {
     );
 
   return (
-    <View style={styles.row}>
+    <>
       <Toggle
         icon="checkmark-circle-outline"
         label={t("approveFirst.label")}
@@ -48,8 +46,6 @@ export default function ApproveFirstSwitch({ event }: { event: Event }) {
           onClosed={() => setAsking(false)}
         />
       )}
-    </View>
+    </>
   );
 }
-
-const styles = StyleSheet.create({ row: { paddingVertical: spacing.sm } });

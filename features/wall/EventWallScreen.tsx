@@ -1,6 +1,7 @@
 import { useTranslation } from "react-i18next";
 
 import Header from "@/components/Header";
+import IconButton from "@/components/IconButton";
 import Screen from "@/components/Screen";
 import PhotosNotLoaded from "@/features/photos/PhotosNotLoaded";
 import { useRecord } from "@/lib/live";
@@ -11,7 +12,7 @@ import LiveWall from "./LiveWall";
 type Props = { eventId: string; onClose: () => void };
 
 export default function EventWallScreen({ eventId, onClose }: Props) {
-  const { t } = useTranslation("wall");
+  const { t } = useTranslation(["wall", "common"]);
   const uid = useUid();
   const { data: event, problem, retry } = useRecord("events", eventId);
   const { data: circle } = useRecord("circles", event?.circleId);
@@ -21,7 +22,18 @@ export default function EventWallScreen({ eventId, onClose }: Props) {
       <Screen
         surface="dark"
         wide
-        header={<Header title={t("title")} closes onBack={onClose} />}
+        header={
+          <Header
+            title={t("title")}
+            actions={
+              <IconButton
+                icon="close"
+                label={t("common:close")}
+                onPress={onClose}
+              />
+            }
+          />
+        }
       >
         <PhotosNotLoaded
           problem={event === null ? "not-found" : problem}

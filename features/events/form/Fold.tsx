@@ -40,7 +40,7 @@ export default function Fold({
         <IconDisc icon={icon} tone={accent} size={44} />
         <View style={styles.words}>
           <Type variant="label">{label}</Type>
-          <Type face="written" tone="quiet" numberOfLines={1}>
+          <Type face="written" tone="quiet" numberOfLines={2}>
             {summary}
           </Type>
         </View>

@@ -111,6 +111,7 @@ export default function ReportCard({
             tone="danger"
             label={t("common:delete")}
             onPress={onDelete}
+            style={styles.delete}
           />
         </View>
       </View>
@@ -130,4 +131,5 @@ const styles = StyleSheet.create({
   body: { gap: spacing.md, padding: spacing.lg },
   actions: { flexDirection: "row", flexWrap: "wrap", gap: spacing.sm },
   action: { flexGrow: 1, paddingHorizontal: spacing.lg },
+  delete: { marginHorizontal: "auto" },
 });
