@@ -48,9 +48,10 @@ export default function Dialog({
   children,
 }: Props) {
   const { t } = useTranslation("common");
-  const { sheet } = usePalette();
+  const { sheet, hairline } = usePalette();
   const [room, setRoom] = useState(Infinity);
   const [length, setLength] = useState(0);
+  const overflows = length > room + 1;
   const look = tone === "danger" ? { variant: tone } : { accent: tone };
 
   return (
@@ -64,7 +65,7 @@ export default function Dialog({
       <View style={[styles.dialog, { backgroundColor: sheet }]}>
         <ScrollView
           // So that a browser's keyboard can scroll words that don't fit.
-          {...(length > room + 1 && { role: "group", tabIndex: 0 })}
+          {...(overflows && { role: "group", tabIndex: 0 })}
           onLayout={({ nativeEvent }) => setRoom(nativeEvent.layout.height)}
           onContentSizeChange={(_, height) => setLength(height)}
           alwaysBounceVertical={false}
@@ -82,7 +83,12 @@ export default function Dialog({
           ) : null}
           {children}
         </ScrollView>
-        <View style={styles.buttons}>
+        <View
+          style={[
+            styles.buttons,
+            { borderColor: overflows ? hairline : sheet },
+          ]}
+        >
           {error ? (
             <View style={styles.error}>
               <FieldError message={error} />
@@ -130,6 +136,7 @@ const styles = StyleSheet.create({
   buttons: {
     gap: spacing.xs,
     paddingTop: spacing.md,
+    borderTopWidth: 1,
     paddingHorizontal: spacing.xxl,
     paddingBottom: spacing.lg,
   },

@@ -55,6 +55,6 @@ const styles = StyleSheet.create({
     marginBottom: spacing.md,
     borderBottomWidth: 1,
   },
-  title: { paddingVertical: spacing.sm },
+  title: { minWidth: 0, paddingVertical: spacing.sm },
   action: { maxWidth: "100%", marginEnd: -spacing.sm },
 });

@@ -18,6 +18,7 @@ import { spacing } from "@/constants/spacing";
 import Icon from "./Icon";
 import Surface from "./Surface";
 import Type from "./Type";
+import { wordRoom } from "./word-room";
 
 /** Below this width a 22-point word no longer fits the stone tile. */
 const NARROW_WINDOW = 380;
@@ -44,6 +45,7 @@ export default function Tile({
   style,
 }: Props) {
   const { width } = useWindowDimensions();
+  const size = width < NARROW_WINDOW ? "header" : "figure";
 
   return (
     <Surface kind={variant === "charcoal" ? "dark" : "cream"}>
@@ -52,6 +54,7 @@ export default function Tile({
         onPress={() => onPress()}
         style={({ pressed }) => [
           styles.tile,
+          variant === "charcoal" && wordRoom(label, size, 2 * spacing.lg),
           styles[variant],
           pressed && feedback.pressed,
           style,
@@ -63,9 +66,7 @@ export default function Tile({
         </View>
         <View>
           {hint ? <Type variant="hint">{hint}</Type> : null}
-          <Type variant={width < NARROW_WINDOW ? "header" : "figure"}>
-            {label}
-          </Type>
+          <Type variant={size}>{label}</Type>
         </View>
       </Pressable>
     </Surface>
@@ -89,7 +90,7 @@ const styles = StyleSheet.create({
   glass: { backgroundColor: colors.glass },
   charcoal: {
     flexGrow: 100,
-    flexBasis: "48%",
+    minWidth: "48%",
     backgroundColor: colors.charcoal,
   },
   stone: {
@@ -99,5 +100,5 @@ const styles = StyleSheet.create({
     backgroundColor: colors.stone,
   },
   top: { flexDirection: "row", alignItems: "flex-start", gap: spacing.md },
-  extra: { flex: 1 },
+  extra: { flexGrow: 1, width: 0 },
 });
