@@ -1,5 +1,7 @@
+import { useReducer } from "react";
 import { Modal, type ModalProps } from "react-native";
 
+import { OverlayCounter } from "./Overlay";
 import Surface from "./Surface";
 import useCloseOnBack from "./useCloseOnBack";
 
@@ -9,6 +11,10 @@ type Props = Omit<ModalProps, "onRequestClose"> & {
 
 /** Covers the whole screen, the system's bars too, for looking at photos. */
 export default function DarkModal({ children, ...modal }: Props) {
+  const [sheets, countSheet] = useReducer(
+    (sum, change: number) => sum + change,
+    0,
+  );
   useCloseOnBack(modal.visible ?? true, modal.onRequestClose);
 
   return (
@@ -17,9 +23,12 @@ export default function DarkModal({ children, ...modal }: Props) {
       statusBarTranslucent
       navigationBarTranslucent
       supportedOrientations={["portrait", "landscape"]}
+      aria-hidden={sheets > 0}
       {...modal}
     >
-      <Surface kind="dark">{children}</Surface>
+      <OverlayCounter value={countSheet}>
+        <Surface kind="dark">{children}</Surface>
+      </OverlayCounter>
     </Modal>
   );
 }

@@ -1,10 +1,9 @@
 import { StatusBar } from "expo-status-bar";
-import { useEffect, useEffectEvent, useReducer, useState } from "react";
+import { useEffect, useEffectEvent, useState } from "react";
 import { useTranslation } from "react-i18next";
 import { StyleSheet, View } from "react-native";
 
 import DarkModal from "@/components/DarkModal";
-import { OverlayCounter } from "@/components/Overlay";
 import ToastHost from "@/components/Toast";
 import { colors } from "@/constants/colors";
 import type { Photo } from "@/domain/records/photos";
@@ -45,10 +44,6 @@ export default function Viewer({
   const [stage, setStage] = useState<Size>();
   const [bare, setBare] = useState(false);
   const [menuFor, setMenuFor] = useState<string>();
-  const [sheets, countSheet] = useReducer(
-    (sum, change: number) => sum + change,
-    0,
-  );
   const { photos, photo, index, turnTo } = useViewedPhoto(
     listed,
     first,
@@ -68,7 +63,6 @@ export default function Viewer({
   return (
     <DarkModal
       aria-label={t("viewer.title")}
-      aria-hidden={sheets > 0}
       animationType="fade"
       onRequestClose={onClose}
     >
@@ -100,18 +94,16 @@ export default function Viewer({
           />
         )}
       </View>
-      <OverlayCounter value={countSheet}>
-        {/* Keyed, so that a question asked about one photo is never answered for the next. */}
-        <PhotoMenu
-          key={photo.id}
-          photo={photo}
-          can={can}
-          mayReport={mayReact}
-          visible={menuFor === photo.id}
-          onClose={() => setMenuFor(undefined)}
-          onEdited={onEdited}
-        />
-      </OverlayCounter>
+      {/* Keyed, so that a question asked about one photo is never answered for the next. */}
+      <PhotoMenu
+        key={photo.id}
+        photo={photo}
+        can={can}
+        mayReport={mayReact}
+        visible={menuFor === photo.id}
+        onClose={() => setMenuFor(undefined)}
+        onEdited={onEdited}
+      />
       <ToastHost />
     </DarkModal>
   );
