@@ -8,4 +8,7 @@ import { isRightToLeft } from "@/domain/languages";
  */
 export const useTypingSide = (typed: string | undefined) =>
   isRightToLeft(useTranslation().i18n.language) &&
-  ({ textAlign: "right", ...(!typed && { writingDirection: "rtl" }) } as const);
+  ({
+    textAlign: "right",
+    ...(!typed && { writingDirection: "rtl" as const }),
+  } as const);

@@ -1,4 +1,4 @@
-import { PixelRatio, Platform, type ViewStyle } from "react-native";
+import { PixelRatio, Platform, type FlexStyle } from "react-native";
 
 import { sizes } from "@/constants/spacing";
 import { typeScale, type TypeVariant } from "@/constants/type";
@@ -16,7 +16,7 @@ export function wordRoom(
   text: string,
   variant: TypeVariant,
   beside = 0,
-): ViewStyle {
+): Pick<FlexStyle, "flexGrow" | "flexShrink" | "flexBasis"> {
   const flexible = { flexGrow: 1, flexShrink: 1 };
   if (Platform.OS === "web")
     return { ...flexible, flexBasis: "min-content" as "auto" };
