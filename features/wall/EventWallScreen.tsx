@@ -3,6 +3,7 @@ import { useTranslation } from "react-i18next";
 import Header from "@/components/Header";
 import IconButton from "@/components/IconButton";
 import Screen from "@/components/Screen";
+import { useSystemBack } from "@/components/useSystemBack";
 import PhotosNotLoaded from "@/features/photos/PhotosNotLoaded";
 import { useRecord } from "@/lib/live";
 import { useUid } from "@/lib/session";
@@ -16,6 +17,7 @@ export default function EventWallScreen({ eventId, onClose }: Props) {
   const uid = useUid();
   const { data: event, problem, retry } = useRecord("events", eventId);
   const { data: circle } = useRecord("circles", event?.circleId);
+  useSystemBack(event ? undefined : onClose);
 
   if (!event) {
     return (
