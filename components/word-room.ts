@@ -1,4 +1,4 @@
-import { PixelRatio, Platform, type FlexStyle } from "react-native";
+import { type FlexStyle, PixelRatio, Platform } from "react-native";
 
 import { sizes } from "@/constants/spacing";
 import { typeScale, type TypeVariant } from "@/constants/type";

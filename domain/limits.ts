@@ -44,7 +44,7 @@ export const SIGNED_URL_LIFETIME = 15 * MINUTE;
 export const MAX_PHOTOS_PER_CALL = 100;
 export const PHOTOS_PER_PAGE = 48;
 /** A write that shows later than this after its `changedAt` is stamped again, so a feed reads back this far. */
-export const LANDS_WITHIN = SECOND;
+export const LANDS_WITHIN = 1 * SECOND;
 /** Missed changes worth fetching. Past this, reading an album afresh is cheaper. */
 export const MAX_MISSED_CHANGES = 500;
 
