@@ -254,7 +254,7 @@ test("a cover is checked when picked, and can be replaced and removed", async ({
   await press(page, "Next");
   await press(page, "Skip for now");
   await chooseCover(page, "Choose a photo", Buffer.from("a shopping list"));
-  await expect(alert(page, "isn't a picture")).toBeVisible();
+  await expect(alert(page, "isn’t a picture")).toBeVisible();
   await chooseCover(page, "Choose a photo", await makePhoto({ seed: 1 }));
   await press(page, "Next");
   // The upload holds nothing up: the event's page is there before the cover is sent.

@@ -36,7 +36,7 @@ test("Google Photos: a refusal is worded, and what is then picked is imported", 
   const page = await openApp(await newUser(), "/import");
   await chooseSource(page, /^Google Photos/);
   await closeWith(await popupFrom(page, "Connect"), "Deny");
-  await expect(page.getByText("wasn't given access")).toBeVisible();
+  await expect(page.getByText("wasn’t given access")).toBeVisible();
 
   await closeWith(await popupFrom(page, "Connect"), "Allow");
   await page.context().route("**/thumbnails/*", (route) => route.abort());

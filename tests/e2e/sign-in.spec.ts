@@ -81,7 +81,7 @@ test("a code by email signs in, also when pasted with words around it", async ({
   await page.getByLabel("Email address").fill("maya@");
   await button(page, "Send code").click();
   await expect(page.getByRole("alert")).toContainText(
-    "doesn't look like an email address",
+    "doesn’t look like an email address",
   );
 
   await page.getByLabel("Email address").fill(` ${address.toUpperCase()} `);

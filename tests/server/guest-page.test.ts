@@ -162,7 +162,7 @@ describe("the page", () => {
     const response = await get(`i/${inviteToken}`);
     expect(response.status).toBe(503);
     expect(await response.text()).toMatch(
-      /^Kinfetti can't open this page right now/,
+      /^Kinfetti can’t open this page right now/,
     );
   });
 });
