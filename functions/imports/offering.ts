@@ -13,7 +13,8 @@ import { Refusal } from "@/domain/refusals";
 import { collection } from "../database";
 import { importedRefs, refIdOf } from "../files/imported-refs";
 import { files } from "../files/stored-file";
-import { findWholePhotos, planCopies } from "../photos/copies";
+import { findWholePhotos, photoIdIn, planCopies } from "../photos/copies";
+import type { WholePhoto } from "../photos/recording";
 import { findAll, findById, findRecord } from "../records";
 import type { ServerServices } from "../services";
 import { stamping } from "../stamps";
@@ -50,6 +51,11 @@ async function refilings(transaction: Transaction, offered: Offered[]) {
   });
 }
 
+/** One that was added to a Circle by hand shows the same file, but has none of its source's facts. */
+const hasImportedFacts = ({ photo }: WholePhoto) =>
+  photo.circleId === null ||
+  photo.id === photoIdIn(photo.albumId, photo.fileId);
+
 /** Items whose files the user has. One that only a Circle still shows comes back to the library. */
 async function planKnown(
   transaction: Transaction,
@@ -60,14 +66,18 @@ async function planKnown(
   const refs = await findById(importedRefs(), refIds, transaction);
   const fileIds = [...refs.values()].map(({ fileId }) => fileId);
   const held = await findAll(files(), fileIds, transaction);
+  const libraryId = libraryAlbumIdOf(job.userId);
   const sources = await findWholePhotos(
     transaction,
-    held.flatMap(({ photoIds }) => photoIds.slice(0, 1)),
+    held.flatMap(({ id, photoIds }) => {
+      const inLibrary = photoIdIn(libraryId, id);
+      return photoIds.includes(inLibrary) ? inLibrary : photoIds.slice(0, 1);
+    }),
   );
   const known = open.flatMap((item) => {
     const fileId = refs.get(refIdOf(job, item.offer.sourceRef))?.fileId;
     const source = sources.find(({ photo }) => photo.fileId === fileId);
-    return source ? { item, source } : [];
+    return source && hasImportedFacts(source) ? { item, source } : [];
   });
 
   const { shown, write } = await planCopies(
@@ -77,7 +87,7 @@ async function planKnown(
         ...source,
         photo: { ...source.photo, sourceRef: offer.sourceRef },
       },
-      into: privately(libraryAlbumIdOf(job.userId)),
+      into: privately(libraryId),
       follows: false,
       revive: true,
     })),

@@ -55,16 +55,25 @@ async function zoneAt(place: CallInput<"addPhoto">["place"]) {
   return lookUp(place.lat, place.lng);
 }
 
+function timeIn(
+  { event }: AlbumAccess,
+  { services, input }: Request,
+  { placeZone }: Draft,
+) {
+  const zones = { ofPlace: placeZone, ofEvent: event?.timeZone };
+  return takenTimeOf(input, zones, services.now());
+}
+
 function writeRecords(
   transaction: Transaction,
-  { services, caller, input }: Request,
+  request: Request,
   access: AlbumAccess,
-  { fileId, preview, placeZone }: Draft,
+  draft: Draft,
   shardId: string,
 ) {
+  const { services, caller, input } = request;
+  const { fileId, preview } = draft;
   const { photoId: id, albumId, bytes, sha256 } = input;
-  const now = services.now();
-  const zones = { ofPlace: placeZone, ofEvent: access.event?.timeZone };
   const place = realPlace(input.place);
 
   transaction.create(files().doc(fileId), {
@@ -80,7 +89,7 @@ function writeRecords(
     hasPreview: preview !== null,
     original: "awaited",
     kind: null,
-    ...reservationFrom(now),
+    ...reservationFrom(services.now()),
   });
   const photo: WholePhoto["photo"] = {
     id,
@@ -93,7 +102,7 @@ function writeRecords(
     width: preview?.width ?? 0,
     height: preview?.height ?? 0,
     bytes,
-    ...takenTimeOf(input, zones, now),
+    ...timeIn(access, request, draft),
     caption: null,
     status: preview ? statusOnArrival(access) : "uploading",
     rendition: "preview",
@@ -109,19 +118,22 @@ function writeRecords(
   if (preview) showIfCover(transaction, access, id);
 }
 
-/** The library's file at no new charge, but without the words or the place that only the library has. */
+/** The library's file at no new charge. Its time and place are an upload's, and the library's words stay there. */
 function writeCopy(
   transaction: Transaction,
-  { input }: Request,
+  request: Request,
   access: AlbumAccess,
+  draft: Draft,
   inLibrary: WholePhoto,
 ) {
+  const { input } = request;
   const photo: WholePhoto["photo"] = {
     ...inLibrary.photo,
     id: input.photoId,
     albumId: input.albumId,
     circleId: access.album.circleId,
     uploaderName: access.displayName,
+    ...timeIn(access, request, draft),
     caption: null,
     status: statusOnArrival(access),
     sourceRef: null,
@@ -162,7 +174,7 @@ async function admit(
     throw new Refusal("guest-photo-limit");
   }
   if (inLibrary && access.album.kind === "shared") {
-    return writeCopy(transaction, request, access, inLibrary);
+    return writeCopy(transaction, request, access, draft, inLibrary);
   }
   writeRecords(transaction, request, access, draft, charge());
   return null;

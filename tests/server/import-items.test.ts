@@ -218,6 +218,29 @@ test("a photo that was imported and is then sent to an event is stored once, wit
   expect(await holdingsOf(user)).toEqual({ files: 0, usedBytes: 0 });
 });
 
+test("an imported photo that is sent to an event has the event's time, and the next import brings back what only the library had", async () => {
+  const { albumId } = await newEvent(user, { timeZone: "Asia/Singapore" });
+  const item = itemOf("a", { caption: "Ours", place: LISBON });
+  await importAll(user, [item]);
+  const file = await fileFor("a");
+  await uploadPhoto(user, albumId, {
+    file,
+    takenClock: "2024-06-01T18:00:00",
+    takenOffset: null,
+  });
+  expect(await photosIn(albumId)).toMatchObject([
+    { takenAt: Date.parse("2024-06-01T10:00:00Z"), takenOffset: 480 },
+  ]);
+
+  const before = (await libraryOf(user)).a;
+  await user.call("deletePhotos", { photoIds: [before.id] });
+  await importAll(user, [item]);
+  const { a } = await libraryOf(user);
+  expect(a).toMatchObject({ fileId: before.fileId, caption: "Ours" });
+  expect(await findRecord("photoPlaces", a.id)).toMatchObject(LISBON);
+  expect(await holdingsOf(user)).toEqual({ files: 1, usedBytes: file.length });
+});
+
 test("nobody else's upload shares an imported file, not even a guest's that the importer pays for", async () => {
   const other = await newUser();
   const [event, elsewhere] = [await newEvent(user), await newEvent(other)];
