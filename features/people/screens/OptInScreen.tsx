@@ -52,7 +52,8 @@ export default function OptInScreen({ onBack }: { onBack: () => void }) {
         title={t("optIn.title")}
         message={t("optIn.message")}
       >
-        <View style={styles.promises}>
+        {/* A keyboard can scroll only what holds its focus. */}
+        <View role="group" tabIndex={0} style={styles.promises}>
           {PROMISES.map(([promise, icon]) => (
             <Row
               key={promise}
