@@ -62,7 +62,7 @@ function useLive<T>(source: Source<T> | null): Live<T> {
     queryKey,
     queryFn: skipToken,
     structuralSharing: source?.sharing,
-    ...(source?.keeping && keptOffline(source.keeping)),
+    ...(source?.keeping ? keptOffline(source.keeping) : { gcTime: 0 }),
   });
 
   const listen = useEffectEvent(() => {
@@ -107,7 +107,7 @@ export function useRecord<N extends CollectionName>(
 
 /**
  * A query's records, kept current. There are none if they are not this person's to read.
- * `offline` changes how the offline copy holds them, or with `false` leaves them out of it.
+ * `offline` changes how the offline copy holds them, or with `false` drops them once nothing shows them.
  */
 export function useRecords<N extends CollectionName>(
   query: Query<N> | null,

@@ -122,15 +122,13 @@ test("a host counts, scrolls to and finds guests and pledges beyond the first pa
   );
   const model = await findRecord("contributions", contributionId);
   await Promise.all(
-    names
-      .slice(0, 60)
-      .map((makerName) =>
-        collection("contributions").add({
-          ...model,
-          makerName,
-          pledgedAt: model.pledgedAt + 1,
-        }),
-      ),
+    names.slice(0, 60).map((makerName) =>
+      collection("contributions").add({
+        ...model,
+        makerName,
+        pledgedAt: model.pledgedAt + 1,
+      }),
+    ),
   );
   const page = await openApp(host, `/events/${event.eventId}/guests`);
   const named = (name) => page.getByText(name, { exact: true });
@@ -143,6 +141,17 @@ test("a host counts, scrolls to and finds guests and pledges beyond the first pa
   await scrollDownTo(page, named("Cousin 60"));
   await page.getByLabel("Search guests").fill("zoe");
   await expect(named("Zoë")).toBeVisible();
+
+  await test.step("a later search doesn't bring back the list of that one", async () => {
+    await page.goto(`/events/${event.eventId}/guests`);
+    await newGuest(event, "Latecomer");
+    await expect(named("Latecomer")).toBeVisible();
+    await page.context().setOffline(true);
+    await page.getByLabel("Search guests").fill("late");
+    await expect(named("Cousin 1")).toBeHidden();
+    await expect(named("Latecomer")).toBeVisible();
+    await page.context().setOffline(false);
+  });
 
   await page.goto(`/events/${event.eventId}/contributions`);
   await expect(page.getByRole("listitem")).toHaveCount(25);
