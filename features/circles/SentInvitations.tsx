@@ -12,55 +12,65 @@ import { addressText } from "@/features/sign-in/phone-text";
 import { useSentInvitations } from "./circle-queries";
 import { atRowEnd } from "./PeopleList";
 
-function InvitationRow({ invitation }: { invitation: Invitation }) {
+type RowProps = { invitation: Invitation; onWithdraw: () => void };
+
+function InvitationRow({ invitation, onWithdraw }: RowProps) {
   const { t } = useTranslation("circles");
-  const [asking, setAsking] = useState(false);
   const address = addressText(invitation.address);
 
   return (
-    <>
-      <Row
-        face="written"
-        label={address}
-        hint={t("invite.openUntil", { date: new Date(invitation.expiresAt) })}
-        leading={<IconDisc icon="hourglass-outline" size={40} />}
-        trailing={
-          <IconButton
-            icon="close"
-            size={20}
-            tone="quiet"
-            label={t("invite.cancel", { address })}
-            onPress={() => setAsking(true)}
-            style={atRowEnd}
-          />
-        }
-      />
-      {asking && (
-        <CallDialog
-          name="cancelInvitation"
-          input={{ invitationId: invitation.id }}
-          icon="person-remove-outline"
-          tone="danger"
-          title={t("invite.withdrawQuestion", { address })}
-          confirmLabel={t("invite.withdraw")}
-          cancelLabel={t("invite.keep")}
-          onClosed={() => setAsking(false)}
+    <Row
+      face="written"
+      label={address}
+      hint={t("invite.openUntil", { date: new Date(invitation.expiresAt) })}
+      leading={<IconDisc icon="hourglass-outline" size={40} />}
+      trailing={
+        <IconButton
+          icon="close"
+          size={20}
+          tone="quiet"
+          label={t("invite.cancel", { address })}
+          onPress={onWithdraw}
+          style={atRowEnd}
         />
-      )}
-    </>
+      }
+    />
   );
 }
 
 export default function SentInvitations({ circle }: { circle: Circle }) {
   const { t } = useTranslation("circles");
   const invitations = useSentInvitations(circle);
+  // The question outlasts its row, which goes as soon as the invitation has.
+  const [doomed, setDoomed] = useState<Invitation>();
 
-  if (invitations.length === 0) return null;
   return (
-    <Section title={t("invite.waiting")}>
-      {invitations.map((invitation) => (
-        <InvitationRow key={invitation.id} invitation={invitation} />
-      ))}
-    </Section>
+    <>
+      {invitations.length > 0 && (
+        <Section title={t("invite.waiting")}>
+          {invitations.map((invitation) => (
+            <InvitationRow
+              key={invitation.id}
+              invitation={invitation}
+              onWithdraw={() => setDoomed(invitation)}
+            />
+          ))}
+        </Section>
+      )}
+      {doomed && (
+        <CallDialog
+          name="cancelInvitation"
+          input={{ invitationId: doomed.id }}
+          icon="person-remove-outline"
+          tone="danger"
+          title={t("invite.withdrawQuestion", {
+            address: addressText(doomed.address),
+          })}
+          confirmLabel={t("invite.withdraw")}
+          cancelLabel={t("invite.keep")}
+          onClosed={() => setDoomed(undefined)}
+        />
+      )}
+    </>
   );
 }
