@@ -18,7 +18,7 @@ import arabic from "@/locales/ar.json";
 import polish from "@/locales/pl.json";
 
 import { routes } from "../support/routes";
-import { openApp, settle, words } from "./support/app";
+import { openApp, setTextScale, settle, words } from "./support/app";
 import { HOME_BAR, keyboard } from "./support/keyboard";
 import { native } from "./support/phone";
 import { NOW, records, TOKEN } from "./support/world";
@@ -199,18 +199,23 @@ test("each route is listed here", () => {
   );
 });
 
-test.each(routes)("%s shows its content, and has a way back", async (route) => {
-  const open = OPENERS[route] ?? openApp;
-  await open(route.replace(/\[(\w+)]/, (_, name) => IDS[name]));
-  expect(words()).toContain(SHOWS[route]);
+test.each(routes)(
+  "%s shows its content, also with text twice the size, and has a way back",
+  async (route) => {
+    const open = OPENERS[route] ?? openApp;
+    await open(route.replace(/\[(\w+)]/, (_, name) => IDS[name]));
+    expect(words()).toContain(SHOWS[route]);
+    await act(async () => setTextScale(2));
+    expect(words()).toContain(SHOWS[route]);
 
-  if (BEGINNINGS.includes(route)) return;
-  await goBack();
-  expect(BACK_TO).toHaveProperty(
-    [screen.getPathname()],
-    expect.arrayContaining([route]),
-  );
-});
+    if (BEGINNINGS.includes(route)) return;
+    await goBack();
+    expect(BACK_TO).toHaveProperty(
+      [screen.getPathname()],
+      expect.arrayContaining([route]),
+    );
+  },
+);
 
 test("Back returns to the step before in a form of steps", async () => {
   await openApp("/events/new");

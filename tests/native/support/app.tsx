@@ -26,9 +26,13 @@ const MODAL_NOTICE = /^InteractionManager has been deprecated/;
 /** Crashes that a boundary caught, and whatever React or a library complained of. */
 let faults = [];
 
+export function setTextScale(fontScale) {
+  const size = { ...SIZE, fontScale };
+  Dimensions.set({ window: size, screen: size });
+}
+
 beforeAll(() => {
   startI18n(english);
-  Dimensions.set({ window: SIZE, screen: SIZE });
   globalThis.XMLHttpRequest = AnsweredRequest;
   globalThis.fetch = async () => ({
     ok: true,
@@ -44,6 +48,7 @@ beforeAll(() => {
 beforeEach(async () => {
   jest.useFakeTimers({ now: NOW });
   faults = [];
+  setTextScale(1);
   await AsyncStorage.clear();
   for (const root of [Paths.cache, Paths.document]) {
     for (const entry of root.list()) entry.delete();
