@@ -1,6 +1,6 @@
 import { type ComponentProps, useState } from "react";
 import { useTranslation } from "react-i18next";
-import { StyleSheet } from "react-native";
+import { StyleSheet, View } from "react-native";
 import {
   SafeAreaInsetsContext,
   useSafeAreaInsets,
@@ -130,7 +130,10 @@ export default function GuestEvent(props: GuestEventProps) {
           <Type role="heading" variant="headline">
             {title}
           </Type>
-          <StageList stages={stages} timeZone={event.timeZone} />
+          {/* A keyboard can scroll only what holds its focus. */}
+          <View role="group" tabIndex={0}>
+            <StageList stages={stages} timeZone={event.timeZone} />
+          </View>
           {toggle && <OriginalToggle {...toggle} />}
         </FormScroll>
       )}
